@@ -34,7 +34,7 @@ export function Badge({count, isMuted, borderColor, style, testID}: Props): Reac
         return null;
     }
 
-    const backgroundColor = isMuted ? theme.mutedBadge : theme.badge;
+    const backgroundColor = isMuted ? theme.neutralFill : theme.badge;
     const borderStyle = borderColor && [styles.bordered, {borderColor: theme[borderColor]}];
 
     return (

@@ -35,7 +35,7 @@ export function InitialsAvatar({id, name, size = ROW_AVATAR_SIZE, shape = 'circl
     const styles = useStyles(createStyles);
     const initials = getInitials(name ?? '');
     const shapeStyle = {
-        backgroundColor: name === null ? theme.mutedBadge : getAvatarColor(id),
+        backgroundColor: name === null ? theme.neutralFill : getAvatarColor(id),
         borderRadius: shape === 'circle' ? size / 2 : size / 6,
         height: size,
         width: size,

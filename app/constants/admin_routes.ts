@@ -14,7 +14,7 @@ export type AdminRoutes = {
     AdminDepartment: {departmentId: string | null};
     AdminDepartmentAddUsers: {departmentId: string};
     AdminMoveDepartment: {departmentId: string};
-    AdminMoveUsers: {userIds: string[]; sourceDepartmentId: string | null};
+    AdminMoveUsers: {userIds: string[]; originDepartmentId: string | null};
 
     AdminImport: undefined;
     AdminAuditLog: undefined;

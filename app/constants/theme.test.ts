@@ -1,4 +1,4 @@
-import {AVATAR_COLORS, DARK_THEME, LIGHT_THEME} from './theme';
+import {INITIALS_BACKGROUNDS, DARK_THEME, LIGHT_THEME} from './theme';
 
 const MIN_TEXT_CONTRAST_RATIO = 4.5;
 
@@ -29,7 +29,7 @@ describe.each([LIGHT_THEME, DARK_THEME])('$colorScheme theme', (theme) => {
         ['secondaryForeground', [...backgrounds, 'outgoingBubble']],
         ['link', [...backgrounds, 'outgoingBubble']],
         ['errorForeground', backgrounds],
-        ['onPrimary', ['primary', 'badge', 'mutedBadge', 'success', 'menuBackground']],
+        ['onPrimary', ['primary', 'badge', 'neutralFill', 'success', 'menuBackground']],
         ['invertedForeground', ['invertedBackground']],
     ])('should give %s a contrast ratio of 4.5 on its backgrounds', (textColorName, backgroundNames) => {
         const failingNames = backgroundNames.filter((name) => (
@@ -46,8 +46,8 @@ describe.each([LIGHT_THEME, DARK_THEME])('$colorScheme theme', (theme) => {
     });
 });
 
-describe('AVATAR_COLORS', () => {
-    it.each(AVATAR_COLORS)('should give initials a contrast ratio of 4.5 on %s', (color) => {
+describe('INITIALS_BACKGROUNDS', () => {
+    it.each(INITIALS_BACKGROUNDS)('should give initials a contrast ratio of 4.5 on %s', (color) => {
         expect(getContrastRatio(LIGHT_THEME.onPrimary, color)).toBeGreaterThanOrEqual(MIN_TEXT_CONTRAST_RATIO);
     });
 });

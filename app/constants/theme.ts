@@ -15,7 +15,7 @@ const LIGHT_COLORS = {
     link: '#1c58d9',
     errorForeground: '#c43538',
     badge: '#c43538',
-    mutedBadge: '#5f6370',
+    neutralFill: '#5f6370',
     success: '#1f7f5a',
     outgoingBubble: '#d8e3fa',
     incomingBubble: '#ffffff',
@@ -26,7 +26,7 @@ const LIGHT_COLORS = {
     invertedBackground: '#3f4350',
     invertedForeground: '#ffffff',
 
-    /** Text and icons on `primary`, `badge`, `mutedBadge`, `success`, `menuBackground` and `AVATAR_COLORS`. */
+    /** Text and icons on `primary`, `badge`, `neutralFill`, `success`, `menuBackground` and `INITIALS_BACKGROUNDS`. */
     onPrimary: '#ffffff',
 
     /** Translucent, so that one value suits every background. */
@@ -56,7 +56,7 @@ export const DARK_THEME: Theme = {
     link: '#85a9f3',
     errorForeground: '#ff7b7b',
     badge: '#c43538',
-    mutedBadge: '#5f6370',
+    neutralFill: '#5f6370',
     success: '#1f7f5a',
     outgoingBubble: '#273556',
     incomingBubble: '#2f2f2f',
@@ -72,4 +72,4 @@ export const DARK_THEME: Theme = {
     backdrop: '#000000a6',
 };
 
-export const AVATAR_COLORS = ['#0e7c86', '#1f7f5a', '#6b7214', '#b3541e', '#b83a6b', '#9a4bb8', '#4f5fc4'] as const;
+export const INITIALS_BACKGROUNDS = ['#0e7c86', '#1f7f5a', '#6b7214', '#b3541e', '#b83a6b', '#9a4bb8', '#4f5fc4'] as const;

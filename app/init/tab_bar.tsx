@@ -10,7 +10,7 @@ import {COMPACT_MAX_FONT_SCALE} from '@constants/typography';
 import {useCurrentTime} from '@hooks/use_current_time';
 import {useSessionSelector} from '@hooks/use_session_selector';
 import {defineStyles, useStyles} from '@hooks/use_styles';
-import {TAB_LABELS} from '@i18n/tab_labels';
+import {TAB_TITLES} from '@i18n/tab_titles';
 import {selectTotalUnreadCount} from '@selectors/receipts';
 
 import type {TabRoutes} from '@constants/routes';
@@ -40,7 +40,7 @@ export function TabBar({state, navigation, insets}: BottomTabBarProps): ReactNod
     const tabs = state.routes.map((route, index) => {
         const name = route.name as keyof TabRoutes;
         const color = index === state.index ? 'link' : 'secondaryForeground';
-        const label = intl.formatMessage(TAB_LABELS[name]);
+        const label = intl.formatMessage(TAB_TITLES[name]);
         const count = name === 'Chats' ? totalUnreadCount : 0;
 
         function handlePress(): void {

@@ -1,7 +1,7 @@
 import times from 'lodash/times';
 
 import {loadMessagesBackTo} from '@actions/remote/messages';
-import {loadVisibleReactions, toggleReaction} from '@actions/remote/reactions';
+import {loadVisibleReactions, toggleOwnEmoji} from '@actions/remote/reactions';
 import {selectMessageReactions, selectOwnEmoji} from '@selectors/reactions';
 import {CONVERSATION_ID, createSimulatedServer} from '@test/support/simulated_server';
 import {startSimulatedSession} from '@test/support/simulated_session';
@@ -125,21 +125,21 @@ describe('startReactionManager', () => {
         });
 
         it('should show the user’s reaction before the server has answered', () => {
-            toggleReaction(session, message, '❤️');
+            toggleOwnEmoji(session, message, '❤️');
 
             expect(getOwnEmoji(message)).toBe('❤️');
         });
 
         it('should remove the user’s reaction when they choose it again', async () => {
-            toggleReaction(session, message, '❤️');
-            toggleReaction(session, message, '❤️');
+            toggleOwnEmoji(session, message, '❤️');
+            toggleOwnEmoji(session, message, '❤️');
             await completeRequests();
 
             expect(getOwnEmoji(message)).toBeNull();
         });
 
         it('should follow a later change from the user’s other phone', async () => {
-            await Promise.all([toggleReaction(session, message, '❤️'), completeRequests()]);
+            await Promise.all([toggleOwnEmoji(session, message, '❤️'), completeRequests()]);
 
             writeReaction(message, '🙏', 'user1');
 
@@ -149,14 +149,14 @@ describe('startReactionManager', () => {
         it('should undo a reaction that the server refuses', async () => {
             session.client.reactions.setReaction = () => Promise.reject(new AppError('permission_denied', 'denied by the rules'));
 
-            expect(await toggleReaction(session, message, '❤️')).toEqual({error: 'permission_denied'});
+            expect(await toggleOwnEmoji(session, message, '❤️')).toEqual({error: 'permission_denied'});
             expect(getOwnEmoji(message)).toBeNull();
         });
 
         it('should refuse a reaction while offline', async () => {
             session.services.setDeviceState({hasNetwork: false});
 
-            expect(await toggleReaction(session, message, '❤️')).toEqual({error: 'offline'});
+            expect(await toggleOwnEmoji(session, message, '❤️')).toEqual({error: 'offline'});
             expect(getOwnEmoji(message)).toBeNull();
         });
     });

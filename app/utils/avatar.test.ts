@@ -1,4 +1,4 @@
-import {AVATAR_COLORS} from '@constants/theme';
+import {INITIALS_BACKGROUNDS} from '@constants/theme';
 
 import {getAvatarColor, getInitials} from './avatar';
 
@@ -25,6 +25,6 @@ describe('getAvatarColor', () => {
     it('should distribute ids over every color', () => {
         const colors = Array.from({length: 50}, (_, index) => getAvatarColor(`user-${index}`));
 
-        expect(new Set(colors)).toEqual(new Set(AVATAR_COLORS));
+        expect(new Set(colors)).toEqual(new Set(INITIALS_BACKGROUNDS));
     });
 });

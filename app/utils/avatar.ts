@@ -1,4 +1,4 @@
-import {AVATAR_COLORS} from '@constants/theme';
+import {INITIALS_BACKGROUNDS} from '@constants/theme';
 
 const LETTER_WITH_MARKS = /[\p{L}\d]\p{M}*/u;
 
@@ -25,8 +25,8 @@ export function getInitials(name: string): string {
     return hasLetterCase(firstInitial) && hasLetterCase(lastInitial) ? firstInitial + lastInitial : firstInitial;
 }
 
-/** Returns the same element of `AVATAR_COLORS` for `id` on every device. */
+/** Returns the same element of `INITIALS_BACKGROUNDS` for `id` on every device. */
 export function getAvatarColor(id: string): string {
     const hash = [...id].reduce((value, character) => ((value * 31) + character.charCodeAt(0)) >>> 0, 0);
-    return AVATAR_COLORS[hash % AVATAR_COLORS.length] ?? AVATAR_COLORS[0];
+    return INITIALS_BACKGROUNDS[hash % INITIALS_BACKGROUNDS.length] ?? INITIALS_BACKGROUNDS[0];
 }

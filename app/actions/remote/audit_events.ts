@@ -5,7 +5,7 @@ import {loadGroupSummaries} from './admin_groups';
 import type {AuditEvent} from '@lanyard/protocol';
 import type {Session} from '@managers/session/session';
 
-const PAGE_SIZE = 50;
+const AUDIT_EVENT_PAGE_SIZE = 50;
 
 export type AuditLog = {
 
@@ -23,10 +23,10 @@ export async function loadAuditLog(session: Session): Promise<ActionResult<Audit
     const [groupResult, logResult] = await Promise.all([
         loadGroupSummaries(session),
         runFirestoreAction(session, async () => {
-            const [events, deletedDepartments] = await Promise.all([admin.fetchAuditEvents(PAGE_SIZE), admin.fetchDeletedDepartments()]);
+            const [events, deletedDepartments] = await Promise.all([admin.fetchAuditEvents(AUDIT_EVENT_PAGE_SIZE), admin.fetchDeletedDepartments()]);
             return {
                 events,
-                hasOlderEvents: events.length === PAGE_SIZE,
+                hasOlderEvents: events.length === AUDIT_EVENT_PAGE_SIZE,
                 deletedDepartmentNames: Object.fromEntries(deletedDepartments.map(({id, name}) => [id, name])),
             };
         }),
@@ -37,7 +37,7 @@ export async function loadAuditLog(session: Session): Promise<ActionResult<Audit
 /** Returns `log` extended by the next page. */
 export function loadOlderAuditEvents(session: Session, log: AuditLog): Promise<ActionResult<AuditLog>> {
     return runFirestoreAction(session, async () => {
-        const olderEvents = await session.client.admin.fetchAuditEvents(PAGE_SIZE, log.events.at(-1));
-        return {...log, events: [...log.events, ...olderEvents], hasOlderEvents: olderEvents.length === PAGE_SIZE};
+        const olderEvents = await session.client.admin.fetchAuditEvents(AUDIT_EVENT_PAGE_SIZE, log.events.at(-1));
+        return {...log, events: [...log.events, ...olderEvents], hasOlderEvents: olderEvents.length === AUDIT_EVENT_PAGE_SIZE};
     });
 }

@@ -9,7 +9,7 @@ import type {Message} from '@lanyard/protocol';
 import type {Session} from '@managers/session/session';
 
 /** Makes `emoji` the user's reaction to `message`, or removes it if it already is. The change shows at once, and is undone if the write fails. */
-export async function toggleReaction(session: Session, message: Message, emoji: string): Promise<ActionResult> {
+export async function toggleOwnEmoji(session: Session, message: Message, emoji: string): Promise<ActionResult> {
     const {client, store} = session;
     const pendingReaction = {emoji: selectOwnEmoji(store.getState(), message) === emoji ? null : emoji};
 

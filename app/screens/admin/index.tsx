@@ -11,7 +11,7 @@ import {useSession} from '@context/session';
 import {useSubscription} from '@hooks/use_subscription';
 import {ADMIN_LABELS} from '@i18n/admin_labels';
 import {CHAT_LABELS} from '@i18n/chat_labels';
-import {TAB_LABELS} from '@i18n/tab_labels';
+import {TAB_TITLES} from '@i18n/tab_titles';
 
 import {AdminMenu} from './admin_menu';
 import {GroupsTab} from './groups';
@@ -61,7 +61,7 @@ export function AdminScreen(): ReactNode {
     const header = (
         <Header
             actions={actions}
-            title={intl.formatMessage(TAB_LABELS.Admin)}
+            title={intl.formatMessage(TAB_TITLES.Admin)}
         >
             <TopTabs<TabName>
                 onSelect={setSelectedTab}

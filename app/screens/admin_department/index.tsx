@@ -47,7 +47,7 @@ export function AdminDepartmentScreen({navigation, route}: ScreenProps<'AdminDep
         }
         return (
             <UserChecklist
-                onSubmit={(userIds) => navigation.navigate('AdminMoveUsers', {userIds, sourceDepartmentId: departmentId})}
+                onSubmit={(userIds) => navigation.navigate('AdminMoveUsers', {userIds, originDepartmentId: departmentId})}
                 users={users}
             />
         );

@@ -8,7 +8,7 @@ import type {ScreenProps} from '@constants/routes';
 import type {ReactNode} from 'react';
 
 export function AdminMoveUsersScreen({navigation, route}: ScreenProps<'AdminMoveUsers'>): ReactNode {
-    const {userIds, sourceDepartmentId} = route.params;
+    const {userIds, originDepartmentId} = route.params;
     const intl = useIntl();
     const moveUsers = useUserMove();
 
@@ -17,7 +17,7 @@ export function AdminMoveUsersScreen({navigation, route}: ScreenProps<'AdminMove
             nullLabel={intl.formatMessage(DIRECTORY_LABELS.noDepartment)}
             onBack={navigation.goBack}
             onSelect={(departmentId) => moveUsers(userIds, departmentId)}
-            selectedId={sourceDepartmentId}
+            selectedId={originDepartmentId}
             testID='admin_move_users.screen'
             title={intl.formatMessage({id: 'admin.move_users.title', defaultMessage: 'Move {count, plural, one {# person} other {# people}} to'}, {count: userIds.length})}
         />

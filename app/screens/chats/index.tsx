@@ -11,7 +11,7 @@ import {Screen} from '@components/screen';
 import {SearchField} from '@components/search_field';
 import {useSessionSelector} from '@hooks/use_session_selector';
 import {CHAT_LABELS} from '@i18n/chat_labels';
-import {TAB_LABELS} from '@i18n/tab_labels';
+import {TAB_TITLES} from '@i18n/tab_titles';
 import {selectAreConversationsLoaded} from '@selectors/conversations';
 
 import {ChatList} from './chat_list';
@@ -72,7 +72,7 @@ export function ChatsScreen(): ReactNode {
     const header = (
         <Header
             actions={newChatButton}
-            title={intl.formatMessage(TAB_LABELS.Chats)}
+            title={intl.formatMessage(TAB_TITLES.Chats)}
         >
             <SearchField
                 onChangeText={setQuery}

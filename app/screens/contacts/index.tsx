@@ -9,7 +9,7 @@ import {Screen} from '@components/screen';
 import {SearchField} from '@components/search_field';
 import {useSessionSelector} from '@hooks/use_session_selector';
 import {DIRECTORY_LABELS} from '@i18n/directory';
-import {TAB_LABELS} from '@i18n/tab_labels';
+import {TAB_TITLES} from '@i18n/tab_titles';
 import {selectIsDirectoryLoaded} from '@selectors/users';
 
 export function ContactsScreen(): ReactNode {
@@ -18,7 +18,7 @@ export function ContactsScreen(): ReactNode {
     const [query, setQuery] = useState('');
 
     const header = (
-        <Header title={intl.formatMessage(TAB_LABELS.Contacts)}>
+        <Header title={intl.formatMessage(TAB_TITLES.Contacts)}>
             <SearchField
                 onChangeText={setQuery}
                 placeholder={intl.formatMessage(DIRECTORY_LABELS.searchPlaceholder)}

@@ -4,7 +4,7 @@ import {useIntl} from 'react-intl';
 import {NoResultsState} from '@components/no_results_state';
 import {SearchableList} from '@components/searchable_list';
 import {SectionHeader} from '@components/section_header';
-import {TAB_LABELS} from '@i18n/tab_labels';
+import {TAB_TITLES} from '@i18n/tab_titles';
 
 import {TargetRow} from './target_row';
 import {useForwardTargets} from './use_forward_targets';
@@ -30,7 +30,7 @@ export function TargetList({query, selectedTargets, onToggle}: Props): ReactNode
     const rows = useMemo(() => [...buildSectionRows('Chats', chats), ...buildSectionRows('Contacts', contacts)], [chats, contacts]);
 
     function renderRow({item: row}: {item: Row}): ReactElement {
-        return row.type === 'section' ? <SectionHeader title={intl.formatMessage(TAB_LABELS[row.id])}/> : (
+        return row.type === 'section' ? <SectionHeader title={intl.formatMessage(TAB_TITLES[row.id])}/> : (
             <TargetRow
                 isChecked={selectedTargets.some(({id}) => id === row.id)}
                 onPress={() => onToggle(row)}

@@ -8,7 +8,7 @@ import {ListRow} from '@components/list_row';
 import {OfflineBanner} from '@components/offline_banner';
 import {useAppSelector} from '@hooks/use_app_selector';
 import {APPEARANCE_LABELS} from '@i18n/appearance_labels';
-import {TAB_LABELS} from '@i18n/tab_labels';
+import {TAB_TITLES} from '@i18n/tab_titles';
 import {DataDeletionRow} from '@screens/data_deletion/data_deletion_row';
 
 import {LanguageRows} from './language_rows';
@@ -26,7 +26,7 @@ export function SettingsScreen(): ReactNode {
 
     return (
         <GroupedScreen
-            title={intl.formatMessage(TAB_LABELS.Settings)}
+            title={intl.formatMessage(TAB_TITLES.Settings)}
             testID='settings.screen'
         >
             <OfflineBanner subject='changes'/>

@@ -40,11 +40,11 @@ const styles = StyleSheet.create({
 /** The emojis at the top of the long-press menu. It renders nothing where the user cannot react. */
 export function QuickReactionRow({message, onDone}: Props): ReactNode {
     const intl = useIntl();
-    const toggleReaction = useReactionToggle(message);
+    const toggleOwnEmoji = useReactionToggle(message);
     const ownEmoji = useSessionSelector((state) => selectOwnEmoji(state, message));
     const [isExpanded, setIsExpanded] = useState(ownEmoji !== null && !QUICK_EMOJIS.includes(ownEmoji));
 
-    if (!toggleReaction) {
+    if (!toggleOwnEmoji) {
         return null;
     }
 
@@ -55,7 +55,7 @@ export function QuickReactionRow({message, onDone}: Props): ReactNode {
             key={emoji}
             onPress={() => {
                 onDone();
-                toggleReaction(emoji);
+                toggleOwnEmoji(emoji);
             }}
             style={[styles.cell, emoji === ownEmoji && styles.selectedCell]}
             testID={`quick_reaction.${emoji}`}

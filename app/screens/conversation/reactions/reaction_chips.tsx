@@ -23,7 +23,7 @@ const styles = StyleSheet.create({
 
 function ChipList({message, groups}: Props & {groups: ReactionGroup[]}): ReactNode {
     const {userId} = useSession();
-    const toggleReaction = useReactionToggle(message);
+    const toggleOwnEmoji = useReactionToggle(message);
     const [isSheetVisible, setIsSheetVisible] = useState(false);
     const openSheet = (): void => setIsSheetVisible(true);
 
@@ -35,7 +35,7 @@ function ChipList({message, groups}: Props & {groups: ReactionGroup[]}): ReactNo
                     emoji={emoji}
                     isOwn={userIds.includes(userId)}
                     key={emoji}
-                    onPress={toggleReaction ? () => toggleReaction(emoji) : openSheet}
+                    onPress={toggleOwnEmoji ? () => toggleOwnEmoji(emoji) : openSheet}
                     onShowUsers={openSheet}
                     testID={`reaction_chip.${message.id}.${emoji}`}
                 />
@@ -44,7 +44,7 @@ function ChipList({message, groups}: Props & {groups: ReactionGroup[]}): ReactNo
                 <ReactionSheet
                     groups={groups}
                     onClose={() => setIsSheetVisible(false)}
-                    onRemove={toggleReaction}
+                    onRemove={toggleOwnEmoji}
                 />
             )}
         </View>

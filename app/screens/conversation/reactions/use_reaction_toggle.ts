@@ -1,4 +1,4 @@
-import {toggleReaction} from '@actions/remote/reactions';
+import {toggleOwnEmoji} from '@actions/remote/reactions';
 import {useSession} from '@context/session';
 import {useActionRunner} from '@hooks/use_action_runner';
 import {useSessionSelector} from '@hooks/use_session_selector';
@@ -12,5 +12,5 @@ export function useReactionToggle(message: Message): ((emoji: string) => void) |
     const runAction = useActionRunner();
     const canReact = useSessionSelector((state) => selectCanReact(state, message));
 
-    return canReact ? (emoji) => runAction(() => toggleReaction(session, message, emoji)) : null;
+    return canReact ? (emoji) => runAction(() => toggleOwnEmoji(session, message, emoji)) : null;
 }

@@ -1,7 +1,7 @@
 import {defineMessages} from 'react-intl';
 
-/** By route name. A tab's label is also the title of its screen. */
-export const TAB_LABELS = defineMessages({
+/** By route name. The tab bar and the screen's header show the same title. */
+export const TAB_TITLES = defineMessages({
     Chats: {id: 'tab.chats', defaultMessage: 'Chats'},
     Contacts: {id: 'tab.contacts', defaultMessage: 'Contacts'},
     Admin: {id: 'tab.admin', defaultMessage: 'Admin'},
