@@ -27,7 +27,10 @@ export function createNativeCipher(): Cipher {
             // `fromCombined` is declared to accept Base64, but its Android implementation accepts only bytes.
             const sealedData = AESSealedData.fromParts(ciphertext.slice(0, IV_BASE64_LENGTH), ciphertext.slice(IV_BASE64_LENGTH), TAG_LENGTH_BYTES);
             const bytes = await aesDecryptAsync(sealedData, await AESEncryptionKey.import(key, 'base64'));
-            return new TextDecoder().decode(bytes);
+
+            // Before Android 10, `bytes` ends with one zero for each byte of the tag.
+            const plaintextSize = sealedData.combinedSize - sealedData.ivSize - sealedData.tagSize;
+            return new TextDecoder().decode(bytes.subarray(0, plaintextSize));
         },
     };
 }
