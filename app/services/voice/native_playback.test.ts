@@ -87,10 +87,15 @@ describe('startNativePlayback', () => {
         expect(player.release).toHaveBeenCalledTimes(1);
     });
 
-    it('should unregister the player and deactivate the audio session on stop', async () => {
+    it('should unregister the player on stop', async () => {
         (await startAudiblePlayback()).stop();
 
         expect(player.remove).toHaveBeenCalledTimes(1);
+    });
+
+    it('should deactivate the audio session on stop', async () => {
+        (await startAudiblePlayback()).stop();
+
         expect(setIsAudioActiveAsync).toHaveBeenLastCalledWith(false);
     });
 

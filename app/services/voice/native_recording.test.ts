@@ -55,6 +55,25 @@ describe('startNativeRecording', () => {
         expect(setAudioModeAsync.mock.invocationCallOrder[0]).toBeLessThan(recorder.record.mock.invocationCallOrder[0]);
     });
 
+    it('should restore the playback mode on iOS when it stops', async () => {
+        jest.replaceProperty(Platform, 'OS', 'ios');
+        const recording = await startNativeRecording();
+
+        await recording.stop();
+
+        expect(setAudioModeAsync).toHaveBeenLastCalledWith(expect.objectContaining({allowsRecording: false, playsInSilentMode: true}));
+    });
+
+    it('should set no mode on Android when it stops', async () => {
+        jest.replaceProperty(Platform, 'OS', 'android');
+        const recording = await startNativeRecording();
+        setAudioModeAsync.mockClear();
+
+        await recording.stop();
+
+        expect(setAudioModeAsync).not.toHaveBeenCalled();
+    });
+
     it('should keep the screen awake until it stops', async () => {
         const recording = await startNativeRecording();
         expect(deactivateKeepAwake).not.toHaveBeenCalled();
