@@ -12,18 +12,18 @@ describe('createVoiceRecorder', () => {
 
     const runPoll = () => jest.advanceTimersByTimeAsync(100);
 
-    function start(requestPermission = async () => true) {
+    function startRecorder(requestPermission = async () => true) {
         recorder.start({mode: 'held', requestPermission, onOutcome});
     }
 
-    async function record(status) {
-        start();
+    async function recordWithStatus(status) {
+        startRecorder();
         await runPoll();
         Object.assign(audioDevice.recording, status);
         await runPoll();
     }
 
-    async function stop(request) {
+    async function stopRecorder(request) {
         recorder.stop(request);
         await runPoll();
     }
@@ -40,9 +40,9 @@ describe('createVoiceRecorder', () => {
     afterEach(() => jest.useRealTimers());
 
     it.each(['send', 'save_draft'])('should return a note of exactly 1 second on %s', async (request) => {
-        await record({durationMs: 1000});
+        await recordWithStatus({durationMs: 1000});
 
-        await stop(request);
+        await stopRecorder(request);
 
         expect(onOutcome.mock.calls).toEqual([[{type: request, note: {uri: URI, durationMs: 1000}}]]);
         expect(files.deleteTemporaryFile).not.toHaveBeenCalled();
@@ -54,51 +54,51 @@ describe('createVoiceRecorder', () => {
         ['discard', {durationMs: 4000}, 'discard'],
         ['send', {durationMs: 4000, isDamaged: true}, 'failed'],
     ])('should delete the file on %s with %j and report %s', async (request, status, expectedType) => {
-        await record(status);
+        await recordWithStatus(status);
 
-        await stop(request);
+        await stopRecorder(request);
 
         expect(onOutcome).toHaveBeenCalledWith({type: expectedType});
         expect(files.deleteTemporaryFile).toHaveBeenCalledWith(URI);
     });
 
     it('should stop at 5 minutes with a duration that the server accepts', async () => {
-        await record({durationMs: 300_080});
+        await recordWithStatus({durationMs: 300_080});
 
         expect(onOutcome).toHaveBeenCalledWith({type: 'save_draft', note: {uri: URI, durationMs: 300_000}});
     });
 
     it('should keep the recording when a call takes the microphone', async () => {
-        await record({durationMs: 7000, isRecording: false});
+        await recordWithStatus({durationMs: 7000, isRecording: false});
 
         expect(onOutcome).toHaveBeenCalledWith({type: 'save_draft', note: {uri: URI, durationMs: 7000}});
     });
 
     it.each([[-160, 0], [-25, 0.5], [3, 1]])('should show %d dB as the level %d', async (levelDb, expectedLevel) => {
-        await record({levelDb});
+        await recordWithStatus({levelDb});
 
         expect(recorder.store.getState().levels.at(-1)).toBe(expectedLevel);
     });
 
     it('should follow only the first stop request', async () => {
-        await record({durationMs: 4000});
+        await recordWithStatus({durationMs: 4000});
 
         recorder.stop('discard');
-        await stop('send');
+        await stopRecorder('send');
 
         expect(onOutcome.mock.calls).toEqual([[{type: 'discard'}]]);
     });
 
     it('should ignore a start during a recording', async () => {
-        await record({durationMs: 4000});
+        await recordWithStatus({durationMs: 4000});
 
-        start();
+        startRecorder();
 
         expect(recorder.store.getState()).toMatchObject({phase: 'recording', durationMs: 4000});
     });
 
     it('should not open the microphone without the permission', async () => {
-        start(async () => false);
+        startRecorder(async () => false);
         await runPoll();
 
         expect(audioDevice.recording).toBeNull();
@@ -107,9 +107,9 @@ describe('createVoiceRecorder', () => {
 
     it('should not open the microphone after a release during the permission prompt', async () => {
         audioDevice.isMicrophoneBusy = true;
-        start();
+        startRecorder();
 
-        await stop('send');
+        await stopRecorder('send');
 
         expect(onOutcome).toHaveBeenCalledWith({type: 'too_short'});
     });
@@ -122,7 +122,7 @@ describe('createVoiceRecorder', () => {
         }
         recorder = createVoiceRecorder({files, startVoiceRecording});
 
-        start();
+        startRecorder();
         await runPoll();
 
         expect(services.audioDevice.recording).toBeNull();
@@ -132,20 +132,20 @@ describe('createVoiceRecorder', () => {
     it('should record again after a failed start', async () => {
         jest.spyOn(console, 'warn').mockImplementation();
         audioDevice.isMicrophoneBusy = true;
-        start();
+        startRecorder();
         await runPoll();
         audioDevice.isMicrophoneBusy = false;
 
-        await record({durationMs: 2000});
-        await stop('send');
+        await recordWithStatus({durationMs: 2000});
+        await stopRecorder('send');
 
         expect(onOutcome.mock.calls.map(([{type}]) => type)).toEqual(['failed', 'send']);
     });
 
     it('should stop polling when the recording ends', async () => {
-        await record({durationMs: 2000});
+        await recordWithStatus({durationMs: 2000});
 
-        await stop('send');
+        await stopRecorder('send');
 
         expect(jest.getTimerCount()).toBe(0);
     });

@@ -31,7 +31,7 @@ function fitToPage({width, height}: Attachment, pageSize: ImageSize): ImageSize 
     return {width: imageSize.width * scale, height: imageSize.height * scale};
 }
 
-/** A zoomable photo. Its thumbnail stands in until the original has loaded, and while the phone is offline. */
+/** A zoomable photo. Its thumbnail is shown until the original has loaded, and while the phone is offline. */
 export function ImagePage({attachment, pageSize}: Props): ReactNode {
     const intl = useIntl();
     const thumbnail = useMediaFile(attachment.thumbKey, {autoDownload: true});

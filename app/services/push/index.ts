@@ -1,6 +1,5 @@
 import type {FunctionCaller, PushData, PushNotification, PushToken} from '@lanyard/protocol';
-
-type Unsubscribe = () => void;
+import type {Unsubscribe} from '@utils/subscription';
 
 /** `requestable` means that the system prompt can still appear. Only the system settings can change `blocked`. */
 export type PushPermissionStatus = 'granted' | 'requestable' | 'blocked';
