@@ -8,12 +8,15 @@ import type {ReactNode} from 'react';
 
 type Props = {
 
-    /** What the screen is for: reading saved messages, or making changes on the server. */
+    /** The content that the screen shows, or `changes` for a screen that writes to the server. */
     subject?: keyof typeof MESSAGES;
 };
 
 const MESSAGES = defineMessages({
     messages: {id: 'offline_banner.text', defaultMessage: 'Offline — showing saved messages.'},
+    contacts: {id: 'offline_banner.contacts', defaultMessage: 'Offline — showing saved contacts.'},
+    media: {id: 'offline_banner.media', defaultMessage: 'Offline — showing saved media.'},
+    maps: {id: 'offline_banner.maps', defaultMessage: 'Offline — maps need a connection.'},
     changes: {id: 'offline_banner.changes', defaultMessage: 'Offline — changes need a connection.'},
 });
 

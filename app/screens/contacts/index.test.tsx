@@ -44,4 +44,10 @@ describe('ContactsScreen', () => {
 
         expect(await screen.findByText('No results')).toBeOnTheScreen();
     });
+
+    it('should say that it shows saved contacts while offline', async () => {
+        await renderInSession(ContactsScreen, {state: {...state, isOnline: false}});
+
+        expect(screen.getByText('Offline — showing saved contacts.')).toBeOnTheScreen();
+    });
 });

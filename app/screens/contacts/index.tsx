@@ -32,7 +32,7 @@ export function ContactsScreen(): ReactNode {
             header={header}
             testID='contacts.screen'
         >
-            <OfflineBanner/>
+            <OfflineBanner subject='contacts'/>
             {isLoaded ? <DirectoryList query={query}/> : <LoadingState/>}
         </Screen>
     );

@@ -34,4 +34,10 @@ describe('DepartmentScreen', () => {
 
         expect(screen.getByText('This department was deleted')).toBeOnTheScreen();
     });
+
+    it('should say that it shows saved contacts while offline', async () => {
+        await renderInSession(DepartmentScreen, {params: {departmentId: 'plant'}, state: {...state, isOnline: false}});
+
+        expect(screen.getByText('Offline — showing saved contacts.')).toBeOnTheScreen();
+    });
 });

@@ -39,7 +39,7 @@ export function DepartmentScreen({navigation, route}: ScreenProps<'Department'>)
             header={header}
             testID='department.screen'
         >
-            <OfflineBanner/>
+            <OfflineBanner subject='contacts'/>
             {node ? (
                 <DirectoryList
                     node={node}

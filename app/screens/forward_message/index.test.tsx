@@ -66,4 +66,10 @@ describe('ForwardMessageScreen', () => {
         expect(screen.getByTestId('forward_message.target.tom')).toBeEnabled();
         expect(screen.getByRole('checkbox', {name: 'Mei Chen, Starting this chat needs a connection'})).toBeDisabled();
     });
+
+    it('should say that it shows saved contacts while offline', async () => {
+        await renderScreen({isOnline: false});
+
+        expect(screen.getByText('Offline — showing saved contacts.')).toBeOnTheScreen();
+    });
 });

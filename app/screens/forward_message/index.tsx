@@ -65,7 +65,7 @@ export function ForwardMessageScreen({navigation, route}: ScreenProps<'ForwardMe
                 header={header}
                 testID='forward_message.screen'
             >
-                <OfflineBanner/>
+                <OfflineBanner subject='contacts'/>
                 <TargetList
                     onToggle={toggleTarget}
                     query={query}

@@ -81,7 +81,7 @@ export function LocationPickerScreen({navigation, route}: ScreenProps<'LocationP
             testID='location_picker.screen'
         >
             {selection.errorText !== null && <View style={styles.error}><ErrorText text={selection.errorText}/></View>}
-            <OfflineBanner/>
+            <OfflineBanner subject='maps'/>
             {LocationMap && (
                 <View style={styles.map}>
                     <LocationMap

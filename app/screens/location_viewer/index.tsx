@@ -64,7 +64,7 @@ export function LocationViewerScreen({navigation, route}: ScreenProps<'LocationV
             header={header}
             testID='location_viewer.screen'
         >
-            <OfflineBanner/>
+            <OfflineBanner subject='maps'/>
             {LocationMap ? (
                 <View style={styles.map}>
                     <LocationMap

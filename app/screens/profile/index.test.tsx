@@ -40,4 +40,10 @@ describe('ProfileScreen', () => {
 
         expect(screen.getByText('Former member')).toBeOnTheScreen();
     });
+
+    it('should say that it shows saved contacts while offline', async () => {
+        await renderProfile(LUCIA.id, {isOnline: false});
+
+        expect(screen.getByText('Offline — showing saved contacts.')).toBeOnTheScreen();
+    });
 });

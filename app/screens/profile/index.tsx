@@ -64,7 +64,7 @@ export function ProfileScreen({navigation, route}: ScreenProps<'Profile'>): Reac
             testID='profile.screen'
             title={intl.formatMessage({id: 'profile.title', defaultMessage: 'Profile'})}
         >
-            <OfflineBanner/>
+            <OfflineBanner subject='contacts'/>
             {renderContent()}
         </GroupedScreen>
     );

@@ -75,4 +75,12 @@ describe('SharedMediaScreen', () => {
 
         expect(screen.queryByTestId(photoTestId)).toBeNull();
     });
+
+    it('should say that it shows saved media while offline', async () => {
+        session.store.setState({isOnline: false});
+
+        await renderScreen([newestMessage]);
+
+        expect(screen.getByText('Offline — showing saved media.')).toBeOnTheScreen();
+    });
 });

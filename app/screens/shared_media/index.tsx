@@ -37,7 +37,7 @@ export function SharedMediaScreen({navigation, route}: ScreenProps<'SharedMedia'
             header={header}
             testID='shared_media.screen'
         >
-            <OfflineBanner/>
+            <OfflineBanner subject='media'/>
             <MediaList
                 category={category}
                 conversationId={route.params.conversationId}
