@@ -1,6 +1,6 @@
 import {type ReactNode, useRef, useState} from 'react';
 import {useIntl} from 'react-intl';
-import {type LayoutRectangle, Pressable, StyleSheet, View} from 'react-native';
+import {Pressable, StyleSheet, View} from 'react-native';
 
 import {RADII, SPACING} from '@constants/layout';
 import {useAndroidBack} from '@hooks/use_android_back';
@@ -8,6 +8,7 @@ import {defineStyles, useStyles} from '@hooks/use_styles';
 import {LABELS} from '@i18n/labels';
 
 import {ARROW_SIZE, getPopoverLayout, type Size} from './popover_layout';
+import {useAnchorFrame} from './use_anchor_frame';
 
 type Props = {
     anchorView: View | null;
@@ -30,26 +31,18 @@ export function Popover({anchorView, onClose, children}: Props): ReactNode {
     const intl = useIntl();
     const styles = useStyles(createStyles);
     const containerRef = useRef<View>(null);
-    const [frames, setFrames] = useState<{anchor: LayoutRectangle; container: Size}>();
-    const [size, setSize] = useState<Size>();
-    const layout = frames && size && getPopoverLayout(frames.anchor, size, frames.container);
+    const anchorFrame = useAnchorFrame(anchorView, containerRef);
+    const [containerSize, setContainerSize] = useState<Size>();
+    const [popoverSize, setPopoverSize] = useState<Size>();
+    const layout = anchorFrame && popoverSize && containerSize && getPopoverLayout(anchorFrame, popoverSize, containerSize);
 
     useAndroidBack(onClose);
-
-    function measureFrames(): void {
-        containerRef.current?.measureInWindow((containerX, containerY, containerWidth, containerHeight) => {
-            anchorView?.measureInWindow((x, y, width, height) => setFrames({
-                anchor: {x: x - containerX, y: y - containerY, width, height},
-                container: {width: containerWidth, height: containerHeight},
-            }));
-        });
-    }
 
     return (
         <View
             aria-modal={true}
             onAccessibilityEscape={onClose}
-            onLayout={measureFrames}
+            onLayout={(event) => setContainerSize(event.nativeEvent.layout)}
             ref={containerRef}
             style={StyleSheet.absoluteFill}
         >
@@ -61,7 +54,7 @@ export function Popover({anchorView, onClose, children}: Props): ReactNode {
                 testID='message_menu.backdrop'
             />
             <View
-                onLayout={(event) => setSize(event.nativeEvent.layout)}
+                onLayout={(event) => setPopoverSize(event.nativeEvent.layout)}
                 role='menu'
                 style={[styles.popover, layout ? {left: layout.left, top: layout.top} : styles.unmeasured]}
                 testID='message_menu'

@@ -19,4 +19,11 @@ describe('getPopoverLayout', () => {
     it('should stay inside the container and point at an anchor near its edge', () => {
         expect(getPopoverLayout({x: 280, y: 400, width: 60, height: 40}, POPOVER, CONTAINER)).toMatchObject({left: 82, arrowOffset: 228});
     });
+
+    it.each([
+        {anchorY: -300, expectedTop: 8},
+        {anchorY: 900, expectedTop: 592},
+    ])('should stay inside the container when the anchor has scrolled to y $anchorY', ({anchorY, expectedTop}) => {
+        expect(getPopoverLayout({x: 145, y: anchorY, width: 100, height: 40}, POPOVER, CONTAINER).top).toBe(expectedTop);
+    });
 });
