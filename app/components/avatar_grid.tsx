@@ -7,9 +7,8 @@ import {useSessionSelector} from '@hooks/use_session_selector';
 import {defineStyles, useStyles} from '@hooks/use_styles';
 import {formatShortUserName, formatUserName} from '@i18n/names';
 
+import {CaptionedButton} from './captioned_button';
 import {Icon, type IconName} from './icon';
-import {Text} from './text';
-import {Touchable} from './touchable';
 import {UserAvatar} from './user_avatar';
 
 import type {ReactNode} from 'react';
@@ -37,7 +36,7 @@ const MIN_CELL_WIDTH = 68;
 
 const createStyles = defineStyles((theme) => ({
     grid: {flexDirection: 'row', flexWrap: 'wrap', padding: GRID_PADDING, paddingTop: SPACING.lg, rowGap: SPACING.md},
-    cell: {alignItems: 'center', gap: SPACING.xs, paddingHorizontal: 2},
+    cell: {paddingHorizontal: 2},
     actionCircle: {
         alignItems: 'center',
         borderColor: theme.secondaryForeground,
@@ -57,27 +56,20 @@ function useColumnCount(): number {
     return Math.min(Math.floor(gridWidth / minCellWidth), MAX_COLUMN_COUNT);
 }
 
-function Cell({label, caption = label, children, ...touchableProps}: CellProps): ReactNode {
+function Cell({label, caption = label, ...buttonProps}: CellProps): ReactNode {
     const styles = useStyles(createStyles);
     const columnCount = useColumnCount();
 
     return (
-        <Touchable
-            {...touchableProps}
+        <CaptionedButton
+            {...buttonProps}
             aria-label={label}
-            disabled={!touchableProps.onPress}
+            caption={caption}
+            captionColor='secondaryForeground'
+            disabled={!buttonProps.onPress}
+            maxLineCount={1}
             style={[styles.cell, {width: `${100 / columnCount}%`}]}
-        >
-            {children}
-            <Text
-                color='secondaryForeground'
-                maxFontSizeMultiplier={COMPACT_MAX_FONT_SCALE}
-                numberOfLines={1}
-                variant='footnote'
-            >
-                {caption}
-            </Text>
-        </Touchable>
+        />
     );
 }
 

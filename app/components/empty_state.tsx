@@ -4,7 +4,7 @@ import {SPACING} from '@constants/layout';
 
 import {Button} from './button';
 import {IconTile} from './icon_tile';
-import {Text} from './text';
+import {SummaryHeading} from './summary_heading';
 
 import type {IconName} from './icon';
 import type {ReactNode} from 'react';
@@ -21,15 +21,19 @@ type Props = {
 };
 
 const styles = StyleSheet.create({
-    content: {alignItems: 'center', flexGrow: 1, gap: SPACING.sm, padding: SPACING.xxl},
+    content: {flexGrow: 1, padding: SPACING.xxl},
     center: {justifyContent: 'center'},
     top: {justifyContent: 'flex-start'},
-    title: {marginTop: SPACING.lg, maxWidth: '100%', textAlign: 'center'},
-    body: {maxWidth: '100%', textAlign: 'center'},
     button: {marginTop: SPACING.lg, maxWidth: '100%'},
 });
 
 export function EmptyState({icon, title, body, action, alignment = 'center', testID}: Props): ReactNode {
+    const image = (
+        <IconTile
+            icon={icon}
+            size={88}
+        />
+    );
     return (
         <ScrollView
             alwaysBounceVertical={false}
@@ -37,31 +41,19 @@ export function EmptyState({icon, title, body, action, alignment = 'center', tes
             keyboardShouldPersistTaps='handled'
             testID={testID}
         >
-            <IconTile
-                icon={icon}
-                size={88}
-            />
-            <Text
-                role='heading'
-                style={styles.title}
-                variant='heading'
+            <SummaryHeading
+                body={body}
+                image={image}
+                size='large'
+                title={title}
             >
-                {title}
-            </Text>
-            {Boolean(body) && (
-                <Text
-                    color='secondaryForeground'
-                    style={styles.body}
-                >
-                    {body}
-                </Text>
-            )}
-            {action && (
-                <Button
-                    {...action}
-                    style={styles.button}
-                />
-            )}
+                {action && (
+                    <Button
+                        {...action}
+                        style={styles.button}
+                    />
+                )}
+            </SummaryHeading>
         </ScrollView>
     );
 }

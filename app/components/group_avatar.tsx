@@ -4,7 +4,7 @@ import {useAvatarUri} from '@hooks/use_avatar_uri';
 import {useSessionSelector} from '@hooks/use_session_selector';
 
 import {InitialsAvatar} from './initials_avatar';
-import {MemberTilesAvatar} from './member_tiles_avatar';
+import {MAX_TILE_COUNT, MemberTilesAvatar} from './member_tiles_avatar';
 
 import type {Conversation} from '@lanyard/protocol';
 import type {ReactNode} from 'react';
@@ -14,11 +14,9 @@ type Props = {
     size?: number;
 };
 
-const TILE_COUNT = 4;
-
 export function GroupAvatar({group, size}: Props): ReactNode {
     const imageUri = useAvatarUri(group.avatarKey);
-    const members = useSessionSelector(useShallow((state) => group.memberIds.slice(0, TILE_COUNT).flatMap((userId) => state.users[userId] ?? [])));
+    const members = useSessionSelector(useShallow((state) => group.memberIds.slice(0, MAX_TILE_COUNT).flatMap((userId) => state.users[userId] ?? [])));
 
     if (!imageUri) {
         return (

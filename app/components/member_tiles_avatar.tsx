@@ -15,7 +15,7 @@ type Props = {
     size?: number;
 };
 
-const MAX_TILE_COUNT = 4;
+export const MAX_TILE_COUNT = 4;
 const TILE_GAP = 2;
 
 const createStyles = defineStyles((theme) => ({

@@ -8,29 +8,36 @@ import type {ReactNode} from 'react';
 
 type Props = {
 
-    /** An avatar or tile of `SUMMARY_IMAGE_SIZE`. */
+    /** An avatar or tile, usually of `SUMMARY_IMAGE_SIZE`. */
     image: ReactNode;
     title: string;
     body?: string;
+
+    /** `large` has wider spacing and a larger `body`, for a heading that fills a screen. */
+    size?: keyof typeof BODY_VARIANTS;
     children?: ReactNode;
 };
 
 export const SUMMARY_IMAGE_SIZE = 72;
 
+const BODY_VARIANTS = {regular: 'subhead', large: 'body'} as const;
+
 const styles = StyleSheet.create({
-    heading: {alignItems: 'center', gap: SPACING.xs, paddingVertical: SPACING.sm},
+    regular: {alignItems: 'center', gap: SPACING.xs, paddingVertical: SPACING.sm},
+    large: {alignItems: 'center', gap: SPACING.sm},
     title: {marginTop: SPACING.sm, maxWidth: '100%', textAlign: 'center'},
+    largeTitle: {marginTop: SPACING.lg},
     body: {maxWidth: '100%', textAlign: 'center'},
 });
 
-/** The centered image and title at the top of a page of cards. */
-export function SummaryHeading({image, title, body, children}: Props): ReactNode {
+/** A centered image, title and body: the top of a page of cards, or an empty state. */
+export function SummaryHeading({image, title, body, size = 'regular', children}: Props): ReactNode {
     return (
-        <View style={styles.heading}>
+        <View style={styles[size]}>
             {image}
             <Text
                 role='heading'
-                style={styles.title}
+                style={[styles.title, size === 'large' && styles.largeTitle]}
                 variant='heading'
             >
                 {title}
@@ -39,7 +46,7 @@ export function SummaryHeading({image, title, body, children}: Props): ReactNode
                 <Text
                     color='secondaryForeground'
                     style={styles.body}
-                    variant='subhead'
+                    variant={BODY_VARIANTS[size]}
                 >
                     {body}
                 </Text>

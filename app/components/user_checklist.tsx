@@ -1,8 +1,6 @@
 import {useCallback, useMemo, useState, type ReactNode} from 'react';
 import {defineMessage, useIntl} from 'react-intl';
-import {View} from 'react-native';
 
-import {defineStyles, useStyles} from '@hooks/use_styles';
 import {useUserSearch} from '@hooks/use_user_search';
 import {formatAccountTags} from '@i18n/account_tags';
 import {DIRECTORY_LABELS} from '@i18n/directory';
@@ -13,9 +11,9 @@ import {KeyboardFooter} from './keyboard_footer';
 import {ListRow} from './list_row';
 import {NoResultsState} from './no_results_state';
 import {OfflineBanner} from './offline_banner';
-import {SearchField} from './search_field';
 import {SearchableList} from './searchable_list';
 import {UserRow} from './user_row';
+import {UserSearchBar} from './user_search_bar';
 
 import type {User} from '@lanyard/protocol';
 
@@ -31,14 +29,9 @@ const MESSAGES = {
     submit: defineMessage<{count: number}>({id: 'user_checklist.submit', defaultMessage: '{count, plural, =0 {Select people to move} one {Move # person} other {Move # people}}'}),
 };
 
-const createStyles = defineStyles((theme) => ({
-    searchBar: {backgroundColor: theme.headerBackground},
-}));
-
 /** Selects any number of users to move, also suspended ones. It fills a Screen below its Header. */
 export function UserChecklist({users, onSubmit}: Props): ReactNode {
     const intl = useIntl();
-    const styles = useStyles(createStyles);
     const [query, setQuery] = useState('');
     const [selection, setSelection] = useState<Record<string, boolean>>({});
 
@@ -64,13 +57,10 @@ export function UserChecklist({users, onSubmit}: Props): ReactNode {
     );
     return (
         <>
-            <View style={styles.searchBar}>
-                <SearchField
-                    onChangeText={setQuery}
-                    placeholder={intl.formatMessage(DIRECTORY_LABELS.searchPlaceholder)}
-                    value={query}
-                />
-            </View>
+            <UserSearchBar
+                onChangeText={setQuery}
+                value={query}
+            />
             <OfflineBanner subject='changes'/>
             {listedUsers.length === 0 ? <NoResultsState/> : (
                 <SearchableList

@@ -1,20 +1,17 @@
 import {useMemo, useState, type ReactElement, type ReactNode} from 'react';
 import {useIntl} from 'react-intl';
-import {View} from 'react-native';
 
 import {useSessionSelector} from '@hooks/use_session_selector';
-import {defineStyles, useStyles} from '@hooks/use_styles';
 import {useUserSearch} from '@hooks/use_user_search';
-import {DIRECTORY_LABELS} from '@i18n/directory';
 import {isUserActive, selectIsDirectoryLoaded} from '@selectors/users';
 
 import {EmptyState} from './empty_state';
 import {LoadingState} from './loading_state';
 import {NoResultsState} from './no_results_state';
 import {OfflineBanner} from './offline_banner';
-import {SearchField} from './search_field';
 import {SearchableList} from './searchable_list';
 import {UserRow} from './user_row';
+import {UserSearchBar} from './user_search_bar';
 
 import type {User} from '@lanyard/protocol';
 
@@ -30,14 +27,9 @@ type Props = {
     onSelect: (user: User) => unknown;
 };
 
-const createStyles = defineStyles((theme) => ({
-    searchBar: {backgroundColor: theme.headerBackground},
-}));
-
 /** A searchable list of the active users, which fills a Screen below its Header. */
 export function UserPicker({excludedUserIds, selectedUserIds, accessory, listHeader, onSelect}: Props): ReactNode {
     const intl = useIntl();
-    const styles = useStyles(createStyles);
     const isLoaded = useSessionSelector(selectIsDirectoryLoaded);
     const [query, setQuery] = useState('');
     const isSearching = query.trim() !== '';
@@ -81,14 +73,11 @@ export function UserPicker({excludedUserIds, selectedUserIds, accessory, listHea
 
     return (
         <>
-            <View style={styles.searchBar}>
-                <SearchField
-                    onChangeText={setQuery}
-                    placeholder={intl.formatMessage(DIRECTORY_LABELS.searchPlaceholder)}
-                    testID='user_picker.search'
-                    value={query}
-                />
-            </View>
+            <UserSearchBar
+                onChangeText={setQuery}
+                testID='user_picker.search'
+                value={query}
+            />
             <OfflineBanner subject='changes'/>
             {renderContent()}
         </>

@@ -1,11 +1,9 @@
 import {StyleSheet, View} from 'react-native';
 
 import {BottomSheet} from '@components/bottom_sheet';
+import {CaptionedButton} from '@components/captioned_button';
 import {IconTile} from '@components/icon_tile';
-import {Text} from '@components/text';
-import {Touchable} from '@components/touchable';
 import {SPACING} from '@constants/layout';
-import {COMPACT_MAX_FONT_SCALE} from '@constants/typography';
 
 import type {IconName} from '@components/icon';
 import type {ReactNode} from 'react';
@@ -20,8 +18,7 @@ type Props = {
 
 const styles = StyleSheet.create({
     row: {flexDirection: 'row', paddingBottom: SPACING.xl, paddingHorizontal: SPACING.sm, paddingTop: SPACING.md},
-    option: {alignItems: 'center', flex: 1, gap: SPACING.sm, paddingHorizontal: 2},
-    label: {textAlign: 'center'},
+    option: {flex: 1, gap: SPACING.sm, paddingHorizontal: 2},
 });
 
 export function AttachSheet({isVisible, onClose, options}: Props): ReactNode {
@@ -32,8 +29,8 @@ export function AttachSheet({isVisible, onClose, options}: Props): ReactNode {
         >
             <View style={styles.row}>
                 {options.map(({icon, label, onPress, testID}) => (
-                    <Touchable
-                        aria-label={label}
+                    <CaptionedButton
+                        caption={label}
                         key={testID}
                         onPress={() => {
                             onClose();
@@ -46,14 +43,7 @@ export function AttachSheet({isVisible, onClose, options}: Props): ReactNode {
                             icon={icon}
                             size={64}
                         />
-                        <Text
-                            maxFontSizeMultiplier={COMPACT_MAX_FONT_SCALE}
-                            style={styles.label}
-                            variant='footnote'
-                        >
-                            {label}
-                        </Text>
-                    </Touchable>
+                    </CaptionedButton>
                 ))}
             </View>
         </BottomSheet>

@@ -1,9 +1,8 @@
+import clamp from 'lodash/clamp';
 import {StyleSheet, useWindowDimensions, View} from 'react-native';
 
+import {CaptionedButton} from '@components/captioned_button';
 import {Icon} from '@components/icon';
-import {Text} from '@components/text';
-import {Touchable} from '@components/touchable';
-import {SPACING} from '@constants/layout';
 import {COMPACT_MAX_FONT_SCALE} from '@constants/typography';
 import {useSessionSelector} from '@hooks/use_session_selector';
 import {selectMessage} from '@selectors/messages';
@@ -24,22 +23,23 @@ type Props = {
     onClose: () => void;
 };
 
-const CELL_WIDTH = 72;
+/** Fits the longest caption word, "Weiterleiten", at the default text size. */
+const BASE_CELL_WIDTH = 72;
 
 const styles = StyleSheet.create({
     cells: {alignSelf: 'center', flexDirection: 'row', flexWrap: 'wrap'},
-    cell: {alignItems: 'center', gap: SPACING.xs, paddingVertical: 6, width: CELL_WIDTH},
-    label: {textAlign: 'center'},
+    cell: {paddingVertical: 6},
 });
 
 /** Returns the column count that spreads `cellCount` cells evenly over the fewest rows. */
-function getColumnCount(cellCount: number, windowWidth: number): number {
-    const maxColumnCount = Math.floor((windowWidth - (2 * (POPOVER_MARGIN + POPOVER_PADDING))) / CELL_WIDTH);
+function getColumnCount(cellCount: number, cellWidth: number, windowWidth: number): number {
+    const maxColumnCount = Math.floor((windowWidth - (2 * (POPOVER_MARGIN + POPOVER_PADDING))) / cellWidth);
     return Math.ceil(cellCount / Math.ceil(cellCount / maxColumnCount));
 }
 
 export function MessageMenu({target, editor, onClose}: Props): ReactNode {
-    const {width: windowWidth} = useWindowDimensions();
+    const {width: windowWidth, fontScale} = useWindowDimensions();
+    const cellWidth = Math.ceil(BASE_CELL_WIDTH * clamp(fontScale, 1, COMPACT_MAX_FONT_SCALE));
 
     // The message can be stored, edited or deleted while its menu is open.
     const message = useSessionSelector((state) => selectMessage(state, target.message.conversationId, target.message.id)) ?? target.message;
@@ -54,31 +54,25 @@ export function MessageMenu({target, editor, onClose}: Props): ReactNode {
                 message={message}
                 onDone={onClose}
             />
-            <View style={[styles.cells, {width: getColumnCount(actions.length, windowWidth) * CELL_WIDTH}]}>
+            <View style={[styles.cells, {width: getColumnCount(actions.length, cellWidth, windowWidth) * cellWidth}]}>
                 {actions.map(({name, icon, label, run}) => (
-                    <Touchable
+                    <CaptionedButton
+                        caption={label}
+                        captionColor='onPrimary'
                         key={name}
                         onPress={() => {
                             onClose();
                             run();
                         }}
                         role='menuitem'
-                        style={styles.cell}
+                        style={[styles.cell, {width: cellWidth}]}
                         testID={`message_menu.${name}`}
                     >
                         <Icon
                             color='onPrimary'
                             name={icon}
                         />
-                        <Text
-                            color='onPrimary'
-                            maxFontSizeMultiplier={COMPACT_MAX_FONT_SCALE}
-                            style={styles.label}
-                            variant='footnote'
-                        >
-                            {label}
-                        </Text>
-                    </Touchable>
+                    </CaptionedButton>
                 ))}
             </View>
         </Popover>
