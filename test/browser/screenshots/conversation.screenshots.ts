@@ -51,8 +51,9 @@ test('composer states', async ({openApp}) => {
     await captureScreen(page, 'conversation_edit_too_long');
 
     await page.getByTestId('composer.edit.cancel').click();
+    await input.fill('I can take the early shift on Thursday if nobody else wants it.');
     await adminContext.firestore.doc(`conversations/${group.id}`).update({archived: true, updatedAt: FieldValue.serverTimestamp()});
-    await page.getByTestId('conversation.read_only').waitFor();
+    await page.getByTestId('read_only_draft').waitFor();
     await captureScreen(page, 'conversation_archived');
 
     await page.getByTestId('conversation.read_by').click();

@@ -76,7 +76,7 @@ test('attachments, shared media and the viewer', async ({openApp}) => {
     await captureScreen(page, 'attach_sheet');
 });
 
-test('profile photo, and a capture that outlasted its session', async ({openApp}) => {
+test('profile photo, and a capture that ends after the session has expired', async ({openApp}) => {
     const {user, group} = await createChat();
     const page = await openApp(user);
 

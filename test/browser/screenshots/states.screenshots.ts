@@ -1,3 +1,5 @@
+import {FieldValue} from 'firebase-admin/firestore';
+
 import {createTestMessage} from '@test/support/server_data';
 
 import {attachFiles, getSeedMediaPath} from '../support/attach_files';
@@ -31,6 +33,44 @@ test('failed and offline messages', async ({openApp}) => {
 
     await page.getByTestId('header.back').click();
     await captureScreen(page, 'chats_offline');
+});
+
+test('contacts while offline', async ({openApp}) => {
+    const page = await openApp(SEEDED_ADMIN);
+    await page.getByTestId('tab.contacts').click();
+    await page.getByTestId(/^department_row/).first().waitFor();
+    await dispatchOfflineEvent(page);
+    await captureScreen(page, 'contacts_offline');
+});
+
+test('names of 60 characters', async ({openApp}) => {
+    const {alex, priya, group} = await createGroupOfThree();
+    const updateDocument = (path, fields) => adminContext.firestore.doc(path).update({...fields, updatedAt: FieldValue.serverTimestamp()});
+    await updateDocument(`users/${priya.id}`, {displayName: 'Maximiliane-Friederike Wolfeschlegelsteinhausen-Bergerdorfer'});
+    await updateDocument(`users/${alex.id}`, {managerId: priya.id});
+    await updateDocument(`conversations/${group.id}`, {name: 'Night shift handover for the Valencia and Hamburg warehouses'});
+    await createTestMessage(adminContext, group, priya, {text: 'Dock 4 is free.'});
+    const page = await openApp(alex);
+
+    await page.getByTestId(`chats.row.${group.id}`).click();
+    await getMessage(page, /Dock 4/).waitFor();
+    await captureScreen(page, 'long_names_conversation');
+
+    await page.getByTestId('header.title').click();
+    await captureScreen(page, 'long_names_chat_info');
+
+    await page.getByTestId('chat_info.leave').click();
+    await captureScreen(page, 'long_names_leave_dialog');
+
+    await page.getByTestId('dialog.cancel').click();
+    await page.getByTestId('chat_info.remove_members').click();
+    await captureScreen(page, 'long_names_members');
+
+    await page.getByTestId(`group_members.row.${alex.id}`).click();
+    await captureScreen(page, 'long_names_manager');
+
+    await page.getByTestId('profile.screen').getByText(/^Maximiliane/).click();
+    await captureScreen(page, 'long_names_profile');
 });
 
 test('search without results', async ({openApp}) => {
