@@ -11,8 +11,11 @@ import {mapConcurrently} from '../../utils/map_concurrently';
 
 import {CONVERSATION_BATCH_SIZE, type DeletionStep} from './account_deletion';
 
-/** `erased` tells the message trigger that this job does the cleanup, once per conversation and not once per message. */
-const ERASED_MESSAGE_FIELDS = {...MESSAGE_TOMBSTONE_FIELDS, erased: true};
+/**
+ * `sourceLanguage` is a copy of the sender's `preferredLanguage`.
+ * `erased` tells the message trigger that this job does the cleanup, once per conversation and not once per message.
+ */
+const ERASED_MESSAGE_FIELDS = {...MESSAGE_TOMBSTONE_FIELDS, sourceLanguage: null, erased: true};
 
 /** The number of messages between two checkpoints. */
 export const MESSAGE_PAGE_SIZE = 1500;
@@ -37,7 +40,7 @@ const eraseMessages: DeletionStep = async ({firestore}, {reference, userId}) => 
         return false;
     }
 
-    // A system message holds ids only, and belongs to the history of its group.
+    // A system message holds no user's name, and belongs to the history of its group.
     const messageIds = docs.filter((snapshot) => snapshot.get('kind') !== 'system').map((snapshot) => snapshot.id);
     await writeMessageTombstones(firestore, messageIds);
 
@@ -66,7 +69,7 @@ async function erasePreview(firestore: Firestore, conversationId: string, userId
         const isErased = lastMessage?.senderId === userId && lastMessage.kind !== 'system';
         updateConversation(firestore, transaction, conversationId, {
             lastDeletionAt: FieldValue.serverTimestamp(),
-            ...(isErased && {lastMessage: {...lastMessage, deleted: true, text: null, fileName: null}}),
+            ...(isErased && {lastMessage: {...lastMessage, deleted: true, text: null, sourceLanguage: null, fileName: null}}),
         });
     });
 }

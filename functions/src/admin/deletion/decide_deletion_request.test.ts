@@ -3,6 +3,8 @@ import {mediaContext} from '@test/support/media_data';
 import {createTestGroup, createTestMessage} from '@test/support/server_data';
 import {listStoredEntities, readStoredEntity} from '@test/support/stored_entities';
 
+import {updateConversationSummary} from '../../messages/update_conversation_summary';
+
 import {decideDeletionRequest} from './decide_deletion_request';
 import {deleteUserAccount} from './delete_user_account';
 
@@ -12,10 +14,14 @@ const approveRequest = () => decideDeletionRequest(mediaContext, admin, {userId:
 const rejectRequest = () => decideDeletionRequest(mediaContext, admin, {userId: member.id, decision: 'rejected', rejectionReason: 'Legal hold'});
 
 beforeEach(async () => {
+    // A constant clock keeps the callable's time limit from ending the job early on a slow machine.
+    jest.spyOn(Date, 'now').mockReturnValue(Date.now());
     ({orgId, admin, member} = await createTestStaff());
     group = await createTestGroup(mediaContext, [admin, member]);
     await createTestDeletionRequest(member);
 });
+
+afterEach(() => jest.restoreAllMocks());
 
 describe('decideDeletionRequest', () => {
     it('should store a rejection with its reason and keep the account', async () => {
@@ -50,6 +56,16 @@ describe('decideDeletionRequest', () => {
         const message = await readStoredEntity(`messages/${id}`);
         expect(message).toMatchObject({deleted: true, text: null});
         expect((await readStoredEntity(`conversations/${group.id}`)).lastDeletionAt).toBeGreaterThanOrEqual(message.updatedAt);
+    });
+
+    it('should erase sourceLanguage, a copy of preferredLanguage, from a message and its preview', async () => {
+        const {id} = await createTestMessage(mediaContext, group, member, {sourceLanguage: 'uk'});
+        await updateConversationSummary(mediaContext.firestore, group.id, id);
+
+        await approveRequest();
+
+        expect(await readStoredEntity(`messages/${id}`)).toMatchObject({sourceLanguage: null});
+        expect(await readStoredEntity(`conversations/${group.id}`)).toMatchObject({lastMessage: {id, sourceLanguage: null}});
     });
 
     it('should keep a copy that a colleague forwarded, and its preview', async () => {
