@@ -40,7 +40,9 @@ describe('the functions in the emulator', () => {
 
         await ownerClient.callFunction('createGroup', {conversationId, name: ' Night shift ', userIds: contacts.map(({id}) => id), avatarKey: null});
 
-        const lastMessage = await waitUntil(async () => (await getDoc(doc(contactClient.firestore, 'conversations', conversationId))).get('lastMessage'));
-        expect(lastMessage.systemEvent).toEqual({type: 'group_created', name: 'Night shift'});
+        // The Admin SDK polls, because `getDoc` attaches a listener, which the emulator can stall during the trigger's write.
+        await waitUntil(async () => (await deployedContext.firestore.doc(`conversations/${conversationId}`).get()).get('lastMessage'));
+        const conversation = await getDoc(doc(contactClient.firestore, 'conversations', conversationId));
+        expect(conversation.get('lastMessage.systemEvent')).toEqual({type: 'group_created', name: 'Night shift'});
     });
 });

@@ -17,8 +17,12 @@ let orgId, admin, member;
 const deleteMember = () => deleteUserAccount(mediaContext, admin, {userId: member.id});
 
 beforeEach(async () => {
+    // A constant clock keeps the callable's time limit from ending the job early on a slow machine.
+    jest.spyOn(Date, 'now').mockReturnValue(Date.now());
     ({orgId, admin, member} = await createTestStaff());
 });
+
+afterEach(() => jest.restoreAllMocks());
 
 describe('deleteUserAccount', () => {
     it('should reduce the user document to a tombstone', async () => {

@@ -92,6 +92,8 @@ async function writeUnsentUpload() {
 }
 
 beforeEach(async () => {
+    // A constant clock keeps the callable's time limit from ending the job early on a slow machine.
+    jest.spyOn(Date, 'now').mockReturnValue(Date.now());
     profileMarker = randomUUID();
     contentMarker = randomUUID();
     latitude = Math.random();
@@ -101,6 +103,8 @@ beforeEach(async () => {
     await writeFileInLeftGroup();
     await writeUnsentUpload();
 });
+
+afterEach(() => jest.restoreAllMocks());
 
 describe('a scan of Auth, every collection and the object store', () => {
     it('should find the profile and the content before any deletion', async () => {

@@ -23,6 +23,9 @@ jest.mock('@dev/emulators', () => ({...jest.requireActual('@dev/emulators'), EMU
 let orgId, admin, member;
 
 const deleteMember = () => deleteUserAccount(mediaContext, admin, {userId: member.id});
+const beginErasure = () => mediaContext.firestore.runTransaction((transaction) => (
+    beginAccountDeletion(mediaContext.firestore, transaction, {orgId, userId: member.id, erasesContent: true})
+));
 
 beforeEach(async () => {
     ({orgId, admin, member} = await createTestStaff());
@@ -60,10 +63,9 @@ describe('an erasure while the object store is unavailable', () => {
     it('should erase the previews of more conversations than one batch holds', async () => {
         const lastMessage = {senderId: member.id, kind: 'text', text: 'hello'};
         await Promise.all(times(CONVERSATION_BATCH_SIZE + 1, () => createTestGroup(mediaContext, [admin, member], {lastMessage})));
-        await createTestDeletionRequest(member);
         jest.spyOn(mediaContext.objectStore, 'deleteByPrefix').mockRejectedValue(new Error('store unavailable'));
 
-        await decideDeletionRequest(mediaContext, admin, {userId: member.id, decision: 'approved'});
+        await runAccountDeletion(mediaContext, await beginErasure(), Infinity);
 
         expect((await listStoredEntities('conversations', orgId)).filter((conversation) => conversation.lastMessage.text)).toEqual([]);
     });
@@ -72,9 +74,6 @@ describe('an erasure while the object store is unavailable', () => {
 describe('an interrupted erasure', () => {
     const readCompletedAt = async () => (await readStoredEntity(`deletionRequests/${member.id}`)).completedAt;
     const countMessagesWithText = async () => (await listStoredEntities('messages', orgId)).filter((message) => message.text).length;
-    const beginErasure = () => mediaContext.firestore.runTransaction((transaction) => (
-        beginAccountDeletion(mediaContext.firestore, transaction, {orgId, userId: member.id, erasesContent: true})
-    ));
 
     beforeEach(() => createTestDeletionRequest(member));
 

@@ -21,8 +21,11 @@ export type Credentials = {email: string; temporaryPassword: string; role: Role}
 
 type AuthErrorCode = 'email-already-exists' | 'user-not-found';
 
-/** Auth accepts 10 deletions a second, and an interrupted import leaves up to `IMPORT_BATCH_SIZE` orphans. */
-const DELETION_INTERVAL_MS = 110;
+/**
+ * Auth accepts 10 deletions a second, and an interrupted import leaves up to `IMPORT_BATCH_SIZE` orphans.
+ * Nine intervals exceed a second, so one delayed request stays within that quota.
+ */
+const DELETION_INTERVAL_MS = 115;
 
 const enqueueDeletion = pLimit(1);
 
