@@ -19,9 +19,15 @@ describe('createUserAccount', () => {
 
         const {userId} = await createUserAccount(isolatedContext, admin, {...profile, temporaryPassword});
 
-        const user = await readStoredEntity(`users/${userId}`);
-        expect(user).toMatchObject({...profile, orgId, status: 'active', mustChangePassword: true});
-        expect(JSON.stringify(user)).not.toContain(temporaryPassword);
+        expect(await readStoredEntity(`users/${userId}`)).toMatchObject({...profile, orgId, status: 'active', mustChangePassword: true});
+    });
+
+    it('should keep temporaryPassword out of the user document', async () => {
+        const request = buildCreateUserRequest();
+
+        const {userId} = await createUserAccount(isolatedContext, admin, request);
+
+        expect(JSON.stringify(await readStoredEntity(`users/${userId}`))).not.toContain(request.temporaryPassword);
     });
 
     it('should create an Auth account with the password and the claims', async () => {
