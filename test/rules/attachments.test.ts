@@ -42,6 +42,7 @@ describe('rules for attachments', () => {
         ['voice', {durationMs: MAX_VOICE_DURATION_MS}],
         ['image', {width: MAX_IMAGE_SIDE_PX, height: MAX_IMAGE_SIDE_PX}],
         ['video', {durationMs: MAX_VIDEO_DURATION_MS, width: 3840, height: 2160}],
+        ['video', {width: 16_384}],
     ])('should allow kind %s with %j', async (kind, overrides) => {
         await assertSucceeds(sendAttachment(kind, overrides));
     });
@@ -69,6 +70,7 @@ describe('rules for attachments', () => {
         ['image', {height: MAX_IMAGE_SIDE_PX + 1}],
         ['image', {height: 0}],
         ['video', {durationMs: MAX_VIDEO_DURATION_MS + 1}],
+        ['video', {width: 16_385}],
         ['sticker', {}],
     ])('should deny kind %s with %j', async (kind, overrides) => {
         await assertFails(sendAttachment(kind, overrides));

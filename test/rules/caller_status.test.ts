@@ -4,6 +4,7 @@ import {assertFails, assertSucceeds} from '@firebase/rules-unit-testing';
 import {MESSAGE_TOMBSTONE_FIELDS} from '@lanyard/protocol';
 import {serverTimestamp, where} from 'firebase/firestore';
 
+import {buildUser} from '@dev/seed/entity_builders';
 import {createTestGroup, createTestMessage, createTestOrganization} from '@test/support/server_data';
 
 import {requestDeletion, sendMessage, writeReaction, writeTypingState} from './client_writes';
@@ -11,10 +12,11 @@ import {adminContext, AUTH_TIME_SECONDS, createSignedOutClient, createUserClient
 
 const listByConversation = (collectionId) => ({caller, group}) => caller.listDocuments(collectionId, where('conversationId', '==', group.id));
 
-/** One operation for each `allow` statement of the rules, except the get of one's own user document. */
+/** One operation for each `allow` statement of the rules, except the get of one's own user and a renewed deletion request. */
 const OPERATIONS = Object.entries({
     'get the organization': ({caller}) => caller.getDocument(`organizations/${caller.orgId}`),
     'list departments': ({caller}) => caller.listDocuments('departments'),
+    'get a user': ({caller, colleague}) => caller.getDocument(`users/${colleague.id}`),
     'list users': ({caller}) => caller.listDocuments('users'),
     'update preferences': ({caller}) => caller.updateDocument(`users/${caller.id}`, {preferredLanguage: 'es'}),
     'get a conversation': ({caller, group}) => caller.getDocument(`conversations/${group.id}`),
@@ -36,6 +38,7 @@ const OPERATIONS = Object.entries({
     'get a device token': ({caller}) => caller.getDocument(`deviceTokens/${caller.id}`),
     'update a device token': ({caller}) => caller.updateDocument(`deviceTokens/${caller.id}`, {activeConversationId: null}),
     'delete a device token': ({caller}) => caller.deleteDocument(`deviceTokens/${caller.id}`),
+    'delete a missing device token': ({caller}) => caller.deleteDocument(`deviceTokens/${randomUUID()}`),
     'get the own deletion request': ({caller}) => caller.getDocument(`deletionRequests/${caller.id}`),
     'list deletion requests': ({caller}) => caller.listDocuments('deletionRequests'),
     'request deletion': ({caller}) => requestDeletion(caller),
@@ -53,11 +56,13 @@ async function createAdminClient(overrides, claims) {
     return createUserClient(await createTestOrganization(adminContext), {role: 'admin', ...overrides}, claims);
 }
 
-async function createOwnedDocuments(caller) {
+async function createTargetDocuments(caller) {
     const group = await createTestGroup(adminContext, [caller]);
     const message = await createTestMessage(adminContext, group, caller);
     await storeEntity('deviceTokens', {id: caller.id, orgId: caller.orgId, userId: caller.id});
-    return {caller, group, message};
+    const colleague = buildUser({orgId: caller.orgId});
+    await storeEntity('users', colleague);
+    return {caller, colleague, group, message};
 }
 
 describe('rules for the status of the caller', () => {
@@ -69,7 +74,7 @@ describe('rules for the status of the caller', () => {
         });
 
         it.each(OPERATIONS)('should be allowed to %s', async (_description, runOperation) => {
-            await assertSucceeds(runOperation(await createOwnedDocuments(caller)));
+            await assertSucceeds(runOperation(await createTargetDocuments(caller)));
         });
     });
 
@@ -81,14 +86,14 @@ describe('rules for the status of the caller', () => {
             return {...user, ...createSignedOutClient(user.orgId)};
         }],
     ])('%s', (_callerDescription, createCaller) => {
-        let ownedDocuments;
+        let targetDocuments;
 
         beforeAll(async () => {
-            ownedDocuments = await createOwnedDocuments(await createCaller());
+            targetDocuments = await createTargetDocuments(await createCaller());
         });
 
         it.each(OPERATIONS)('should not be allowed to %s', async (_description, runOperation) => {
-            await assertFails(runOperation(ownedDocuments));
+            await assertFails(runOperation(targetDocuments));
         });
     });
 

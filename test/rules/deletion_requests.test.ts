@@ -32,6 +32,18 @@ describe('rules for deletion requests', () => {
         await assertSucceeds(requestDeletion(requester));
     });
 
+    it('should deny the requester an approval of their rejected request', async () => {
+        await storeRequest('rejected');
+
+        await assertFails(requestDeletion(requester, {status: 'approved'}));
+    });
+
+    it('should deny another user a renewal of a rejected request', async () => {
+        await storeRequest('rejected');
+
+        await assertFails(requestDeletion(fixture.admin, {userId: requester.id}, requester.id));
+    });
+
     it.each(['pending', 'approved'])('should deny a new request while one is %s', async (status) => {
         await storeRequest(status);
 

@@ -58,6 +58,7 @@ describe('rules for changing a message', () => {
             ['senderId', 'user1'],
             ['conversationId', 'conversation1'],
             ['replyToId', 'message1'],
+            ['erased', true],
         ])('should be denied with a changed %s', async (field, value) => {
             await assertFails(fixture.member.updateDocument(await storeMessage(), {...fields, [field]: value}));
         });

@@ -51,6 +51,7 @@ describe('rules for creating a message', () => {
         ['a systemEvent', {systemEvent: {type: 'member_left'}}],
         ['editedAt', {editedAt: serverTimestamp()}],
         ['deleted true', {deleted: true}],
+        ['erased, which would skip the trigger', {erased: true}],
         ['a createdAt from the device clock', {createdAt: new Date(0)}],
         ['an updatedAt from the device clock', {updatedAt: new Date(0)}],
         ['an id that is not a UUID', {id: 'message1'}],
@@ -62,6 +63,7 @@ describe('rules for creating a message', () => {
         ['more mentionedUserIds than its text can hold', {text: 'hi', mentionedUserIds: ['user1']}],
         ['text and coordinates', {lat: 1, lng: 1}],
         ['a location and text', {...LOCATION_FIELDS, text: 'here'}],
+        ['a location and a sourceLanguage', {...LOCATION_FIELDS, sourceLanguage: 'en'}],
         ['a lat over 90', {...LOCATION_FIELDS, lat: 90.1}],
         ['a lng under -180', {...LOCATION_FIELDS, lng: -180.1}],
         ['a NaN lat', {...LOCATION_FIELDS, lat: NaN}],
@@ -97,6 +99,12 @@ describe('rules for creating a message', () => {
 
     it('should deny a message in a missing conversation', async () => {
         await assertFails(sendMessage(fixture.member, {id: randomUUID()}));
+    });
+
+    it('should deny a conversationId outside the character set of an id', async () => {
+        const group = await createTestGroup(adminContext, [fixture.member], {id: 'group.1'});
+
+        await assertFails(sendMessage(fixture.member, group));
     });
 
     it('should deny a repeated send, which would change createdAt', async () => {

@@ -36,6 +36,7 @@ describe('rules for writing a reaction', () => {
         {emoji: 1},
         {messageCreatedAt: new Date(0)},
         {updatedAt: new Date(0)},
+        {orgId: 'org2'},
         {count: 5},
     ])('should deny %j', async (overrides) => {
         await assertFails(writeReaction(fixture.member, message, overrides));

@@ -33,7 +33,7 @@ describe('rules for writing a typing state', () => {
         await assertSucceeds(writeTypingState(fixture.member, fixture.group, {typing: false}));
     });
 
-    it.each([{typing: 'yes'}, {text: 'draft'}, {updatedAt: new Date(0)}])('should deny %j', async (overrides) => {
+    it.each([{typing: 'yes'}, {text: 'draft'}, {orgId: 'org2'}, {updatedAt: new Date(0)}])('should deny %j', async (overrides) => {
         await assertFails(writeTypingState(fixture.member, fixture.group, overrides));
     });
 
@@ -53,5 +53,11 @@ describe('rules for writing a typing state', () => {
 
     it('should deny a typing state in an archived conversation', async () => {
         await assertFails(writeTypingState(fixture.member, await createTestGroup(adminContext, [fixture.member], {archived: true})));
+    });
+
+    it('should deny a delete by the author', async () => {
+        await writeTypingState(fixture.member, fixture.group);
+
+        await assertFails(fixture.member.deleteDocument(`typingStates/${getTypingStateId(fixture.group.id, fixture.member.id)}`));
     });
 });

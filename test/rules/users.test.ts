@@ -4,7 +4,7 @@ import {assertFails, assertSucceeds} from '@firebase/rules-unit-testing';
 import {getAvatarKeyPrefix, LANGUAGES} from '@lanyard/protocol';
 import {deleteField} from 'firebase/firestore';
 
-import {createRulesFixture, RULES_SOURCE} from './rules_environment';
+import {adminContext, createRulesFixture, createUserClient, RULES_SOURCE} from './rules_environment';
 
 const QUIET_HOURS = {startMinute: 1439, endMinute: 0, timeZone: 'America/Port-au-Prince'};
 
@@ -23,7 +23,6 @@ describe('rules for writing a user', () => {
         {notificationsEnabled: false},
         {quietHours: QUIET_HOURS},
         {quietHours: null},
-        {avatarKey: null},
     ])('should allow the owner to set %j', async (fields) => {
         await assertSucceeds(fixture.member.updateDocument(userPath, fields));
     });
@@ -72,6 +71,12 @@ describe('rules for writing a user', () => {
         await assertSucceeds(fixture.member.updateDocument(userPath, {avatarKey: getAvatarKeyPrefix(fixture.orgId, fixture.member.id) + randomUUID()}));
     });
 
+    it('should allow the owner to clear a stored avatarKey', async () => {
+        await adminContext.firestore.doc(userPath).update({avatarKey: getAvatarKeyPrefix(fixture.orgId, fixture.member.id) + randomUUID()});
+
+        await assertSucceeds(fixture.member.updateDocument(userPath, {avatarKey: null}));
+    });
+
     it('should deny an avatarKey of another user', async () => {
         await assertFails(fixture.member.updateDocument(userPath, {avatarKey: getAvatarKeyPrefix(fixture.orgId, fixture.owner.id) + randomUUID()}));
     });
@@ -84,5 +89,16 @@ describe('rules for writing a user', () => {
 
     it.each(['colleague', 'admin'])('should deny an update by %s', async (relation) => {
         await assertFails(fixture[relation].updateDocument(userPath, {preferredLanguage: 'es'}));
+    });
+
+    it('should deny a create by an account that has no user document', async () => {
+        const user = await createUserClient(fixture.orgId);
+        await adminContext.firestore.doc(`users/${user.id}`).delete();
+
+        await assertFails(user.setDocument(`users/${user.id}`, {role: 'admin', status: 'active', mustChangePassword: false, sessionsValidAfter: 0}));
+    });
+
+    it('should deny a delete by the owner', async () => {
+        await assertFails(fixture.member.deleteDocument(userPath));
     });
 });
