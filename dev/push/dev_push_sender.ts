@@ -1,10 +1,11 @@
 import {appendFileSync, existsSync, mkdirSync, readFileSync} from 'node:fs';
 import path from 'node:path';
 
+import {DEV_DATA_DIRECTORY} from '../directories';
+
 import type {Push, PushSender} from '@functions/push/push_sender';
 
-// Resolved through the workspace, because `__dirname` differs between this source file and the functions bundle.
-const PUSH_LOG_PATH = path.join(path.dirname(require.resolve('@lanyard/dev/package.json')), '.data', 'pushes.jsonl');
+const PUSH_LOG_PATH = path.join(DEV_DATA_DIRECTORY, 'pushes.jsonl');
 
 /** Returns a sender that appends each push to dev/.data/pushes.jsonl, where another process can read it. */
 export function createDevPushSender(): PushSender {

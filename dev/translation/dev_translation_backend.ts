@@ -1,14 +1,16 @@
 import {existsSync, readFileSync} from 'node:fs';
+import path from 'node:path';
 import {parseEnv} from 'node:util';
 
 import {createTranslationBackend} from '@functions/translation/create_translation_backend';
+
+import {DEV_DIRECTORY} from '../directories';
 
 import {fakeTranslationBackend} from './fake_translation_backend';
 
 import type {TranslationBackend} from '@functions/translation/translation_backend';
 
-/** dev/.env, relative to dev/functions, which is the working directory of the functions emulator. */
-const ENV_FILE_PATH = '../.env';
+const ENV_FILE_PATH = path.join(DEV_DIRECTORY, '.env');
 
 /** Returns the real adapter when `TRANSLATION_URL` is set, and the fake otherwise. The process environment overrides the file. */
 export function createDevTranslationBackend(): TranslationBackend {
