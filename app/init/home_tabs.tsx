@@ -1,5 +1,6 @@
 import {createBottomTabNavigator, type BottomTabBarProps} from '@react-navigation/bottom-tabs';
 
+import {renderWithScreenStore} from '@context/screen_store';
 import {useSessionSelector} from '@hooks/use_session_selector';
 import {AdminScreen} from '@screens/admin';
 import {ChatsScreen} from '@screens/chats';
@@ -25,6 +26,7 @@ export function HomeTabs(): ReactNode {
 
     return (
         <Tabs.Navigator
+            screenLayout={renderWithScreenStore}
             screenOptions={SCREEN_OPTIONS}
             tabBar={renderTabBar}
         >

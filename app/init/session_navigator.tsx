@@ -2,6 +2,7 @@ import {DefaultTheme, NavigationContainer, useNavigationContainerRef} from '@rea
 import {createStackNavigator} from '@react-navigation/stack';
 import {useMemo, useState, type ComponentType, type ReactNode} from 'react';
 
+import {renderWithScreenStore} from '@context/screen_store';
 import {useTheme} from '@context/theme';
 import {useSessionSelector} from '@hooks/use_session_selector';
 import {selectIsAdmin} from '@selectors/users';
@@ -40,7 +41,10 @@ export function SessionNavigator(): ReactNode {
             ref={navigationRef}
             theme={navigationTheme}
         >
-            <Stack.Navigator screenOptions={SCREEN_OPTIONS}>
+            <Stack.Navigator
+                screenLayout={renderWithScreenStore}
+                screenOptions={SCREEN_OPTIONS}
+            >
                 {Object.entries(screens).map(([name, component]) => (
                     <Stack.Screen
                         component={component as ComponentType}

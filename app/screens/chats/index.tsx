@@ -1,5 +1,5 @@
 import {useNavigation} from '@react-navigation/native';
-import {useDeferredValue, useState, type ReactNode} from 'react';
+import {useState, type ReactNode} from 'react';
 import {useIntl} from 'react-intl';
 
 import {EmptyState} from '@components/empty_state';
@@ -23,12 +23,9 @@ import type {Navigation} from '@constants/routes';
 function ChatsContent({query}: {query: string}): ReactNode {
     const intl = useIntl();
     const navigation = useNavigation<Navigation>();
-    const isLoaded = useDeferredValue(useSessionSelector(selectAreConversationsLoaded));
-    const latestSentMessages = useSentMessages();
-
-    // The list stays mounted behind an open chat, where it must not delay the bubble of a message that was just sent.
-    const sentMessages = useDeferredValue(latestSentMessages);
-    const conversations = useDeferredValue(useListedConversations(latestSentMessages));
+    const isLoaded = useSessionSelector(selectAreConversationsLoaded);
+    const sentMessages = useSentMessages();
+    const conversations = useListedConversations(sentMessages);
 
     if (!isLoaded) {
         return <LoadingState/>;

@@ -1,4 +1,4 @@
-import {useDeferredValue, useMemo} from 'react';
+import {useMemo} from 'react';
 import {useShallow} from 'zustand/react/shallow';
 
 import {useSessionSelector} from '@hooks/use_session_selector';
@@ -10,10 +10,8 @@ import type {Conversation} from '@lanyard/protocol';
 export function useListedConversations(sentMessages: SentMessages): Conversation[] {
     const conversations = useSessionSelector((state) => state.conversations);
     const memberships = useSessionSelector((state) => state.memberships);
-
-    // A send changes both while the list is behind the open chat, where it must not delay the new bubble.
-    const outbox = useDeferredValue(useSessionSelector((state) => state.outbox));
-    const draftConversationIds = useDeferredValue(useSessionSelector(useShallow(selectDraftConversationIds)));
+    const outbox = useSessionSelector((state) => state.outbox);
+    const draftConversationIds = useSessionSelector(useShallow(selectDraftConversationIds));
 
     return useMemo(
         () => listConversations({conversations, memberships, outbox}, draftConversationIds, sentMessages),
