@@ -1,7 +1,8 @@
+import {StyleSheet} from 'react-native';
+
 import {useTheme} from '@context/theme';
 
 import type {Theme} from '@constants/theme';
-import type {StyleSheet} from 'react-native';
 
 type StyleFactory<Styles> = (theme: Theme) => Styles;
 
@@ -10,9 +11,9 @@ const styleCaches = {
     dark: new WeakMap<StyleFactory<unknown>, unknown>(),
 };
 
-/** Returns `createStyles` unchanged, with its parameter and style literals typed. Call it at module level. */
+/** Returns a factory of the style sheet that `createStyles` describes. Call it at module level. */
 export function defineStyles<Styles extends StyleSheet.NamedStyles<Styles>>(createStyles: StyleFactory<Styles>): StyleFactory<Styles> {
-    return createStyles;
+    return (theme) => StyleSheet.create(createStyles(theme));
 }
 
 /** Returns the styles for the current theme. `createStyles` runs once per theme, for all component instances. */
