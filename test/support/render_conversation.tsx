@@ -1,5 +1,7 @@
 import {cleanupAsync} from '@testing-library/react-native';
+import noop from 'lodash/noop';
 import times from 'lodash/times';
+import {Profiler} from 'react';
 
 import {createFakeServices} from '@dev/fake_services';
 import {buildReceipt, buildUser} from '@dev/seed/entity_builders';
@@ -42,12 +44,19 @@ export async function startConversationSession(server) {
     return session;
 }
 
-/** Renders the Conversation screen. `navigation` is that of its route. */
-export async function renderConversation(session, params = {}) {
+/** Renders the Conversation screen. `navigation` is that of its route. `onCommit` runs after each of its renders. */
+export async function renderConversation(session, params = {}, onCommit = noop) {
     let navigation;
     function TestedScreen(props) {
         navigation = props.navigation;
-        return <ConversationScreen {...props}/>;
+        return (
+            <Profiler
+                id='conversation'
+                onRender={onCommit}
+            >
+                <ConversationScreen {...props}/>
+            </Profiler>
+        );
     }
 
     startConversationLayout();

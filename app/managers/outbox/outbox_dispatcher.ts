@@ -157,13 +157,13 @@ export function startOutboxDispatcher(context: ManagerContext): OutboxDispatcher
         store.getState().outbox.forEach((item) => interruptItem(item.message.id));
     }
 
-    const unsubscribe = observeFields(store, ['isOnline', 'messageRanges', 'outbox'], ({isOnline}) => {
+    const unsubscribe = observeFields(store, ['isOnline', 'messageRanges', 'outbox'], ({isOnline, outbox}) => {
         finishStoredItems();
-        if (isOnline) {
+        if (!isOnline) {
+            interruptAllItems();
+        } else if (outbox.length > 0) {
             // A later task, so that a new message is drawn before the SDK starts to work on it.
             setTimeout(startAttempts, 0);
-        } else {
-            interruptAllItems();
         }
     });
 

@@ -75,6 +75,42 @@ describe('the composer', () => {
         expect(session.store.getState().outbox).toEqual([]);
     });
 
+    it('should show a sent message exactly once in every render after Send', async () => {
+        const onCommit = jest.fn();
+        await renderConversation(await startConversationSession(createGroupServer(1)), {}, onCommit);
+        await screen.findByText('text 0');
+        fireEvent.changeText(screen.getByTestId('composer.input'), 'hello');
+        const bubbleCounts = new Set();
+        onCommit.mockImplementation(() => bubbleCounts.add(screen.queryAllByText('hello').length));
+
+        fireEvent.press(screen.getByTestId('composer.send'));
+        await screen.findByLabelText('Sent');
+
+        expect([...bubbleCounts]).toEqual([1]);
+    });
+
+    it('should ignore a second tap on Send', async () => {
+        const {session} = await openGroup(createGroupServer());
+        fireEvent.changeText(screen.getByTestId('composer.input'), 'hello');
+        const sendButton = screen.getByTestId('composer.send');
+
+        act(() => {
+            fireEvent.press(sendButton);
+            fireEvent.press(sendButton);
+        });
+
+        expect(session.store.getState().outbox).toHaveLength(1);
+        expect(screen.queryByText('Type a message first.')).toBeNull();
+    });
+
+    it('should report the end of typing when the text is sent', async () => {
+        const {session} = await openGroup(createGroupServer());
+
+        await sendText(screen, 'hello');
+
+        expect(session.typing.reportTyping).toHaveBeenLastCalledWith(CONVERSATION_ID, false);
+    });
+
     it('should restore a draft with its reply when the chat opens again', async () => {
         const {session} = await openGroup(createGroupServer(1));
         await chooseMessageAction(screen, 'm0', 'reply');

@@ -1,4 +1,4 @@
-import {type ReactNode, useEffect, useRef, useState} from 'react';
+import {type ReactNode, useDeferredValue, useEffect, useMemo, useRef, useState} from 'react';
 import {useIntl} from 'react-intl';
 
 import {updateDraft} from '@actions/local/drafts';
@@ -32,6 +32,7 @@ export function Composer({conversationId, editor}: Props): ReactNode {
     const inputRef = useRef<TextInput>(null);
     const draft = useSessionSelector((state) => state.drafts[conversationId] ?? EMPTY_DRAFT);
     const [error, setError] = useState<ErrorReason>();
+    const attachButton = useMemo(() => <AttachButton conversationId={conversationId}/>, [conversationId]);
 
     // Choosing Reply or Edit opens the keyboard; opening a chat whose draft is a reply does not.
     const bannerMessageId = edit?.message.id ?? draft.replyToId;
@@ -44,6 +45,14 @@ export function Composer({conversationId, editor}: Props): ReactNode {
         setError(undefined);
     }, [bannerMessageId]);
 
+    // Deferred, so that a sent message is drawn before the button changes and the end of typing is written.
+    const hasText = useDeferredValue(draft.text !== '');
+    useEffect(() => {
+        if (!hasText) {
+            session.typing.reportTyping(conversationId, false);
+        }
+    }, [conversationId, hasText, session]);
+
     function changeText(text: string): void {
         setError(undefined);
         if (edit) {
@@ -55,18 +64,20 @@ export function Composer({conversationId, editor}: Props): ReactNode {
     }
 
     function sendDraft(): void {
-        // A second tap can arrive before the render that empties `draft`.
+        // A second tap can arrive before the render that removes the button.
         const {text, replyToId} = session.store.getState().drafts[conversationId] ?? EMPTY_DRAFT;
+        if (text === '') {
+            return;
+        }
         const result = sendTextMessage(session, conversationId, text, replyToId);
         setError(result.error);
         if (!result.error) {
             updateDraft(session, conversationId, {text: '', replyToId: null});
-            session.typing.reportTyping(conversationId, false);
         }
     }
 
     function renderTrailingButton(): ReactNode {
-        if (!edit && draft.text === '') {
+        if (!edit && !hasText) {
             return <RecordButton conversationId={conversationId}/>;
         }
         return (
@@ -95,7 +106,7 @@ export function Composer({conversationId, editor}: Props): ReactNode {
                 conversationId={conversationId}
                 error={error}
                 inputRef={inputRef}
-                leadingButton={!edit && <AttachButton conversationId={conversationId}/>}
+                leadingButton={!edit && attachButton}
                 onChangeText={changeText}
                 text={edit ? edit.text : draft.text}
                 trailingButton={renderTrailingButton()}

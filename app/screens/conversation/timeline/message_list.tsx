@@ -1,5 +1,5 @@
 import {isSameDay} from 'date-fns/isSameDay';
-import {type ReactNode, useMemo} from 'react';
+import {type ReactNode, useCallback, useMemo} from 'react';
 import {useShallow} from 'zustand/react/shallow';
 
 import {useSession} from '@context/session';
@@ -8,7 +8,7 @@ import {useSessionSelector} from '@hooks/use_session_selector';
 import {useConversationControls, useTimelineSelector} from '../conversation_context';
 import {MessageRow} from '../message/message_row';
 
-import {InvertedList} from './inverted_list';
+import {InvertedList, ListEndContext} from './inverted_list';
 import {OlderPageStatus} from './older_page_status';
 
 import type {Message} from '@lanyard/protocol';
@@ -18,9 +18,13 @@ type Props = {
 
     /** Newest first, with the messages of the outbox. */
     messages: Message[];
+
+    /** The messages that were just sent and are not in `messages` yet, oldest first. */
+    unlistedMessages: Message[];
 };
 
 const MAX_CONTINUATION_GAP_MS = 5 * 60 * 1000;
+const OLDER_PAGE_STATUS = <OlderPageStatus/>;
 
 function isContinuation(message: Message, previousMessage: Message | undefined): boolean {
     return previousMessage?.senderId === message.senderId &&
@@ -30,7 +34,7 @@ function isContinuation(message: Message, previousMessage: Message | undefined):
         isSameDay(message.createdAt, previousMessage.createdAt);
 }
 
-export function MessageList({conversationId, messages}: Props): ReactNode {
+export function MessageList({conversationId, messages, unlistedMessages}: Props): ReactNode {
     const {userId} = useSession();
     const {timeline} = useConversationControls();
     const isGroup = useSessionSelector((state) => state.conversations[conversationId]?.type === 'group');
@@ -47,7 +51,7 @@ export function MessageList({conversationId, messages}: Props): ReactNode {
         range?.messages.find((message) => message.senderId === userId && message.kind !== 'system' && !message.deleted)?.id
     ), [range, userId]);
 
-    function renderRow(message: Message, previousMessage: Message | undefined): ReactNode {
+    const renderRow = useCallback((message: Message, previousMessage: Message | undefined): ReactNode => {
         const isFirstUnread = message.id === firstUnreadId;
         return (
             <MessageRow
@@ -56,23 +60,27 @@ export function MessageList({conversationId, messages}: Props): ReactNode {
                 isFirstUnread={isFirstUnread}
                 isGroup={isGroup}
                 isHighlighted={message.id === highlightedId}
+                key={message.id}
                 message={message}
             />
         );
-    }
+    }, [firstUnreadId, highlightedId, isGroup, newestSentId]);
+    const unlistedRows = unlistedMessages.map((message, index) => renderRow(message, unlistedMessages[index - 1] ?? messages[0]));
 
     return (
-        <InvertedList
-            hasNewerMessages={listedMessages !== messages}
-            header={range?.hasOlderMessages ? <OlderPageStatus/> : null}
-            isAtLatest={isAtLatest}
-            key={listKey}
-            messages={listedMessages}
-            onOldestReached={range?.hasOlderMessages ? timeline.loadOlderPage : undefined}
-            onScrollComplete={timeline.completeScrollRequest}
-            onViewportChange={timeline.reportViewport}
-            renderRow={renderRow}
-            scrollRequest={scrollRequest}
-        />
+        <ListEndContext value={unlistedRows}>
+            <InvertedList
+                hasNewerMessages={listedMessages !== messages}
+                header={range?.hasOlderMessages ? OLDER_PAGE_STATUS : null}
+                isAtLatest={isAtLatest}
+                key={listKey}
+                messages={listedMessages}
+                onOldestReached={range?.hasOlderMessages ? timeline.loadOlderPage : undefined}
+                onScrollComplete={timeline.completeScrollRequest}
+                onViewportChange={timeline.reportViewport}
+                renderRow={renderRow}
+                scrollRequest={scrollRequest}
+            />
+        </ListEndContext>
     );
 }

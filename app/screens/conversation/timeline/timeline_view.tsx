@@ -1,4 +1,5 @@
-import {memo, type ReactNode, useMemo} from 'react';
+import differenceBy from 'lodash/differenceBy';
+import {memo, type ReactNode, useDeferredValue, useMemo} from 'react';
 import {useIntl} from 'react-intl';
 import {StyleSheet, View} from 'react-native';
 import {useShallow} from 'zustand/react/shallow';
@@ -6,7 +7,7 @@ import {useShallow} from 'zustand/react/shallow';
 import {EmptyState} from '@components/empty_state';
 import {LoadingState} from '@components/loading_state';
 import {useSessionSelector} from '@hooks/use_session_selector';
-import {mergeOutboxMessages, selectReadOnlyReason} from '@selectors/messages';
+import {getOutboxMessage, mergeOutboxMessages, selectReadOnlyReason} from '@selectors/messages';
 
 import {useTimelineSelector} from '../conversation_context';
 
@@ -68,7 +69,11 @@ export const TimelineView = memo(({conversationId}: Props): ReactNode => {
     const outboxItems = useSessionSelector(useShallow((state) => state.outbox.filter((item) => item.message.conversationId === conversationId)));
     const status = useTimelineSelector((state) => state.status);
     const isAtLatest = useTimelineSelector((state) => state.isAtLatest);
-    const messages = useMemo(() => mergeOutboxMessages(storedMessages ?? [], outboxItems), [outboxItems, storedMessages]);
+
+    // A new item renders the list's cell around every mounted row again. A sent message is drawn first, and listed afterwards.
+    const listedItems = useDeferredValue(outboxItems);
+    const unlistedMessages = differenceBy(outboxItems, listedItems, (item) => item.message.id).map(getOutboxMessage);
+    const messages = useMemo(() => mergeOutboxMessages(storedMessages ?? [], listedItems), [listedItems, storedMessages]);
 
     if (messages.length === 0) {
         return <View style={styles.timeline}><EmptyTimeline conversationId={conversationId}/></View>;
@@ -83,6 +88,7 @@ export const TimelineView = memo(({conversationId}: Props): ReactNode => {
                 <MessageList
                     conversationId={conversationId}
                     messages={messages}
+                    unlistedMessages={unlistedMessages}
                 />
             )}
             {status === 'seeking' && <View style={styles.seekIndicator}><LoadingState/></View>}
