@@ -145,6 +145,7 @@ export function createSimulatedClient(server, userId) {
         directory: {
             subscribeToUsers: createChangeSource('users'),
             subscribeToDepartments: createChangeSource('departments'),
+            fetchUser: (id) => link.request(() => users.get(id) ?? null),
             fetchUserPage: (pageSize, afterUserId) => link.request(() => readUserPage(pageSize, afterUserId)),
         },
         receipts: {subscribeToOwnReceipts: createChangeSource('receipts')},

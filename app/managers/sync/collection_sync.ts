@@ -2,6 +2,7 @@ import {subscribeWithRetry} from '@utils/retry';
 
 import {subscribeFromCursor, type FeedBatch} from './change_feed';
 import {createPagedSource} from './paged_source';
+import {startUserPrefetch} from './user_prefetch';
 
 import type {Manager, ManagerContext} from '../manager';
 import type {ChangeSource} from '@client/firestore_requests';
@@ -81,9 +82,19 @@ export function startCollectionSyncs(context: ManagerContext): Promise<Manager[]
         source: conversations.subscribeToConversations,
         getKey: (conversation) => conversation.id,
     });
+    const userSync = startCollectionSync(context, {
+        name: 'users',
+        source: createPagedSource<User | UserTombstone>(directory.subscribeToUsers, directory.fetchUserPage, context.authTime),
+        getKey: (user) => user.id,
+        isTombstone: (user) => user.status === 'deleted',
+    });
 
     return Promise.all([
         conversationSync,
+        userSync,
+
+        // `userSync` resolves when it has read the cache, which makes the prefetch unnecessary.
+        userSync.then(() => startUserPrefetch(context)),
         startCollectionSync(context, {
             name: 'memberships',
             source: conversations.subscribeToMemberships,
@@ -95,12 +106,6 @@ export function startCollectionSyncs(context: ManagerContext): Promise<Manager[]
             name: 'ownReceipts',
             source: receipts.subscribeToOwnReceipts,
             getKey: (receipt) => receipt.conversationId,
-        }),
-        startCollectionSync(context, {
-            name: 'users',
-            source: createPagedSource<User | UserTombstone>(directory.subscribeToUsers, directory.fetchUserPage, context.authTime),
-            getKey: (user) => user.id,
-            isTombstone: (user) => user.status === 'deleted',
         }),
         startCollectionSync(context, {
             name: 'departments',
