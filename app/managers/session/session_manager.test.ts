@@ -6,6 +6,7 @@ import {startHeadlessSession, waitForState} from '@test/support/headless_session
 import {deployedContext} from '@test/support/server_context';
 import {createTestGroup, createTestOrganization, createTestUser, readMessageTexts} from '@test/support/server_data';
 import {waitUntil} from '@test/support/wait_until';
+import {AppError} from '@utils/errors';
 
 describe('session manager', () => {
     let user;
@@ -41,6 +42,30 @@ describe('session manager', () => {
         expect(services.secureKeys.size).toBe(0);
     });
 
+    it('should end the pushes on Sign out although the erasure fails', async () => {
+        const deviceTokenId = await waitForState(session, (state) => state.deviceTokenId);
+        jest.spyOn(services.files, 'deleteUserFiles').mockRejectedValue(new AppError('file_unreadable', 'directory is locked'));
+
+        await session.sessionManager.signOut();
+
+        expect((await deployedContext.firestore.doc(`deviceTokens/${deviceTokenId}`).get()).exists).toBe(false);
+    });
+
+    it('should erase a file that is stored while Sign out waits for the server', async () => {
+        jest.spyOn(session.push, 'unregisterDevice').mockImplementation(() => services.files.writeTextFile(download, 'content'));
+
+        await session.sessionManager.signOut();
+
+        expect(await services.files.findFile(download)).toBeNull();
+    });
+
+    it('should not offer the e-mail of a deleted user on Sign-in', async () => {
+        await updateUser({status: 'deleted'});
+
+        await waitUntil(() => getAuthState().status === 'signed_out');
+        expect(session.appStore.getState().settings.lastEmail).toBe('');
+    });
+
     it.each([
         {event: 'suspension', fields: {status: 'suspended'}, expectedCause: 'account_disabled'},
         {event: 'deletion', fields: {status: 'deleted'}, expectedCause: 'account_disabled'},
@@ -61,10 +86,39 @@ describe('session manager', () => {
         await expectErasedCache();
     });
 
+    it('should erase the stored e-mail when Sign-in reports a disabled account', async () => {
+        await session.sessionManager.stop();
+        await deployedContext.auth.updateUser(user.id, {disabled: true});
+
+        await expect(startHeadlessSession(user, {services})).rejects.toMatchObject({reason: 'account_disabled'});
+
+        expect([...services.rows.values()].join()).not.toContain(user.email);
+    });
+
     it('should not expose the session after stop', async () => {
         await session.sessionManager.stop();
 
         expect(getAuthState()).toEqual({status: 'starting'});
+    });
+
+    it('should start no session from a sign-in that was pending at stop', async () => {
+        await session.sessionManager.signOut();
+        const pendingSignIn = session.sessionManager.signIn(user.email, user.password);
+
+        await session.sessionManager.stop();
+        await pendingSignIn;
+
+        expect(getAuthState().status).toBe('starting');
+    });
+
+    it('should close the connection of a session that fails to start', async () => {
+        const firebaseConfig = createEmulatorFirebaseConfig();
+        const configureInstances = jest.spyOn(firebaseConfig, 'configureInstances');
+        jest.spyOn(services.keyValueStore, 'getAllKeys').mockRejectedValueOnce(new Error('database is locked'));
+
+        await expect(startHeadlessSession(user, {firebaseConfig, services})).rejects.toThrow('database is locked');
+
+        expect(configureInstances.mock.lastCall[0].auth.currentUser).toBeNull();
     });
 
     it('should restart in the foreground after it was stopped in the background', async () => {
@@ -109,6 +163,16 @@ describe('session manager', () => {
         await expectErasedCache();
     });
 
+    it('should repeat a failed erasure of the cache of a revoked colleague', async () => {
+        await session.sessionManager.stop();
+        await updateUser({sessionsValidAfter: 4_000_000_000});
+        jest.spyOn(services.keyValueStore, 'multiRemove').mockRejectedValueOnce(new AppError('file_unreadable', 'database is locked'));
+
+        await startHeadlessSession(await createTestUser(deployedContext, user.orgId), {services});
+
+        await expectErasedCache();
+    });
+
     it('should stay signed out when the session ends during a password change', async () => {
         const passwordChange = session.sessionManager.changePassword(user.email, user.password, 'a new password');
 
@@ -116,6 +180,33 @@ describe('session manager', () => {
         await passwordChange;
 
         expect(getAuthState().status).toBe('signed_out');
+    });
+
+    it('should keep the session of a colleague who signs in during a password change', async () => {
+        const colleague = await createTestUser(deployedContext, user.orgId);
+        const firebaseConfig = createEmulatorFirebaseConfig();
+        const configureInstances = jest.spyOn(firebaseConfig, 'configureInstances');
+        session = await startHeadlessSession(user, {firebaseConfig});
+        const passwordChange = session.sessionManager.changePassword(user.email, user.password, 'a new password');
+
+        // The connection of the password change is blocked until the colleague has signed in.
+        const colleagueSignIn = session.sessionManager.signOut().then(() => session.sessionManager.signIn(colleague.email, colleague.password));
+        configureInstances.mock.lastCall[0].auth.beforeAuthStateChanged(() => colleagueSignIn);
+        await passwordChange;
+
+        expect(getAuthState().session.userId).toBe(colleague.id);
+    });
+
+    it('should apply a Sign out that comes while the session after a password change is starting', async () => {
+        jest.spyOn(services.secureKeyStore, 'getKey').mockImplementationOnce(async (keyName) => {
+            await session.sessionManager.signOut();
+            return services.secureKeys.get(keyName);
+        });
+
+        await session.sessionManager.changePassword(user.email, user.password, 'a new password');
+
+        expect(getAuthState().status).toBe('signed_out');
+        await expectErasedCache();
     });
 
     it('should keep the cache when Sign-in reports a wrong password', async () => {

@@ -9,7 +9,7 @@ import {subscribeWithRetry} from '@utils/retry';
 import {isSessionRevoked, openSignedInConnection, requestPasswordChange, type SignedInConnection} from './authentication';
 import {startLifecycleMonitor} from './lifecycle_monitor';
 import {startSession, type Session, type SignInCause} from './session';
-import {eraseUserCache, eraseUserContent, eraseUserData, removeAccount} from './user_data';
+import {eraseUserCache, eraseUserContent, eraseUserData, eraseUserDataByEmail, saveAccount} from './user_data';
 
 import type {User, UserTombstone} from '@lanyard/protocol';
 import type {Services} from '@services/services';
@@ -34,7 +34,27 @@ export type SessionManager = {
     signOut: () => Promise<void>;
 };
 
-/** Owns the app's one session: starts it at sign-in, and ends it on request, on a timeout and when IT ends the access. */
+/** Stops `session`, erases what `cause` requires and closes `connection`. */
+async function disposeSession(session: Session, connection: Connection, cause?: SignOutCause): Promise<void> {
+    const {appStore, services, userId} = session;
+    try {
+        await session.stop();
+        if (cause === 'user_request') {
+            // Erased before the request, during which the user can close the app, and after it, because an import can still store a file.
+            await eraseUserContent(services, userId).catch((error) => logUnexpectedError(`erasing the content of user ${userId} failed`, error));
+            await session.push.unregisterDevice();
+            await eraseUserData(services, appStore, userId);
+        } else if (cause === 'account_disabled') {
+            await eraseUserData(services, appStore, userId);
+        } else if (cause === 'session_revoked') {
+            await eraseUserCache(services, userId);
+        }
+    } finally {
+        await connection.close();
+    }
+}
+
+/** Owns the app's one session: starts it at sign-in, and ends it on request, on a timeout and when an admin revokes the access. */
 export function createSessionManager(config: FirebaseConfig, services: Services, appStore: AppStore): SessionManager {
     const authStore = createStore<AuthState>(() => ({status: 'starting'}));
     let active: {session: Session; connection: Connection} | undefined;
@@ -42,29 +62,20 @@ export function createSessionManager(config: FirebaseConfig, services: Services,
     let appSubscriptions: Unsubscribe[] = [];
     let lastDisposal: Promise<void> = Promise.resolve();
 
-    async function disposeSession(session: Session, connection: Connection, cause?: SignOutCause): Promise<void> {
-        await session.stop();
-        try {
-            if (cause === 'user_request') {
-                // The content goes before the request, during which the user may well close the app.
-                await eraseUserContent(services, session.userId);
-                await session.push.unregisterDevice();
-                removeAccount(appStore, session.userId);
-            } else if (cause === 'account_disabled') {
-                await eraseUserData(services, appStore, session.userId);
-            } else if (cause === 'session_revoked') {
-                await eraseUserCache(services, session.userId);
-            }
-        } finally {
-            await connection.close();
-        }
+    /** False once the session of `authState` has ended, or another one has begun. A request that started before must then have no effect. */
+    function isCurrent(authState: AuthState): boolean {
+        return authStore.getState() === authState;
+    }
+
+    function startDisposal(session: Session, connection: Connection, cause?: SignOutCause): void {
+        lastDisposal = disposeSession(session, connection, cause).catch((error) => logUnexpectedError('disposing of the session failed', error));
     }
 
     function stopActiveSession(cause?: SignOutCause): Promise<void> {
         unsubscribeFromUser?.();
         unsubscribeFromUser = undefined;
         if (active) {
-            lastDisposal = disposeSession(active.session, active.connection, cause).catch((error) => logUnexpectedError('disposing of the session failed', error));
+            startDisposal(active.session, active.connection, cause);
             active = undefined;
         }
         return lastDisposal;
@@ -74,6 +85,9 @@ export function createSessionManager(config: FirebaseConfig, services: Services,
         const conversationId = active?.session.store.getState().activeConversationId;
         if (cause === 'timeout' && active && conversationId && !appStore.getState().pendingConversation) {
             appStore.setState({pendingConversation: {userId: active.session.userId, conversationId}});
+        }
+        if (cause === 'account_disabled') {
+            updateDeviceSettings(appStore, {lastEmail: ''});
         }
         const disposal = stopActiveSession(cause);
         authStore.setState({status: 'signed_out', cause}, true);
@@ -99,55 +113,65 @@ export function createSessionManager(config: FirebaseConfig, services: Services,
         }));
     }
 
-    async function beginSession({authentication, connection, user}: SignedInConnection, cause: SignInCause): Promise<void> {
-        const {accounts} = appStore.getState().settings;
-        const previousSignIn = accounts[user.id];
+    async function beginSession({authentication, connection, user}: SignedInConnection, cause: SignInCause, initialState: AuthState): Promise<void> {
+        const previousSignIn = appStore.getState().settings.accounts[user.id];
         if (previousSignIn && isSessionRevoked(user, previousSignIn.authTime) && cause !== 'password_change') {
             await eraseUserCache(services, user.id);
         }
-        updateDeviceSettings(appStore, {accounts: {...accounts, [user.id]: {email: user.email, orgId: user.orgId, authTime: authentication.authTime}}});
+        saveAccount(appStore, user, authentication.authTime);
 
         const session = await startSession({...authentication, appStore, services}, user, cause);
-        active = {session, connection};
-        unsubscribeFromUser = subscribeToUser(session);
-        authStore.setState({status: 'signed_in', session}, true);
-    }
-
-    async function eraseDataByEmail(email: string): Promise<void> {
-        for (const [userId, account] of Object.entries(appStore.getState().settings.accounts)) {
-            if (account.email === email) {
-                await eraseUserData(services, appStore, userId);
-            }
+        if (isCurrent(initialState)) {
+            active = {session, connection};
+            unsubscribeFromUser = subscribeToUser(session);
+            authStore.setState({status: 'signed_in', session}, true);
+        } else {
+            const authState = authStore.getState();
+            startDisposal(session, connection, authState.status === 'signed_out' ? authState.cause : undefined);
         }
     }
 
     async function signIn(email: string, password: string, cause: SignInCause = 'sign_in'): Promise<void> {
+        const initialState = authStore.getState();
         const signedIn = await openSignedInConnection(config, email, password).catch(async (error) => {
             if (getErrorReason(error) === 'account_disabled') {
-                await eraseDataByEmail(email);
+                await eraseUserDataByEmail(services, appStore, email);
             }
             throw error;
         });
+        const {connection, user} = signedIn;
+        if (!isCurrent(initialState)) {
+            await connection.close();
+            return;
+        }
         await stopActiveSession();
-        updateDeviceSettings(appStore, {lastEmail: email, language: signedIn.user.preferredLanguage});
+        updateDeviceSettings(appStore, {lastEmail: email, language: user.preferredLanguage});
 
-        if (signedIn.user.mustChangePassword) {
-            await signedIn.connection.close();
+        if (user.mustChangePassword) {
+            await connection.close();
             authStore.setState({status: 'password_change_required', email, temporaryPassword: password}, true);
         } else {
-            await beginSession(signedIn, cause);
+            await beginSession(signedIn, cause, initialState).catch(async (error) => {
+                await connection.close();
+                throw error;
+            });
         }
     }
 
     async function changePassword(email: string, currentPassword: string, newPassword: string): Promise<void> {
-        // The session must not take the revocation that this change causes for one by IT.
+        const initialState = authStore.getState();
+
+        // The change revokes this session, which the listener would handle as a revocation by an admin.
         unsubscribeFromUser?.();
         await requestPasswordChange(config, email, currentPassword, newPassword).catch((error) => {
-            unsubscribeFromUser = active && subscribeToUser(active.session);
+            if (active && isCurrent(initialState)) {
+                unsubscribeFromUser = subscribeToUser(active.session);
+            }
             throw error;
         });
-        if (authStore.getState().status !== 'signed_out') {
-            await signIn(email, newPassword, active ? 'password_change' : 'first_password_change').catch(() => endSession('password_changed'));
+        if (isCurrent(initialState)) {
+            await signIn(email, newPassword, active ? 'password_change' : 'first_password_change').
+                catch(() => isCurrent(initialState) && endSession('password_changed'));
         }
     }
 

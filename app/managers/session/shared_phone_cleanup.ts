@@ -1,10 +1,9 @@
-import {updateDeviceSettings} from '@store/app_store';
 import {observeFields} from '@store/session_store';
 
 import {createKeyedScheduler} from '../keyed_scheduler';
 
 import {isSessionRevoked} from './authentication';
-import {eraseUserCache, eraseUserData} from './user_data';
+import {eraseUserCache, eraseUserData, saveAccount} from './user_data';
 
 import type {Manager, ManagerContext} from '../manager';
 
@@ -27,13 +26,14 @@ export function startSharedPhoneCleanup({appStore, client, orgId, services, stor
         async run(colleagueId) {
             // The cached directory can be older than the colleague's account or reactivation, so the server decides.
             const colleague = await client.directory.fetchUser(colleagueId);
-            const {accounts} = appStore.getState().settings;
-            const account = accounts[colleagueId];
+            const account = appStore.getState().settings.accounts[colleagueId];
             if (colleague?.status !== 'active') {
                 await eraseUserData(services, appStore, colleagueId);
             } else if (account && isSessionRevoked(colleague, account.authTime)) {
-                updateDeviceSettings(appStore, {accounts: {...accounts, [colleagueId]: {...account, authTime: colleague.sessionsValidAfter * 1000}}});
                 await eraseUserCache(services, colleagueId);
+
+                // Marks the revocation as handled. It comes last, so that a failed or interrupted erasure is repeated.
+                saveAccount(appStore, colleague, colleague.sessionsValidAfter * 1000);
             }
         },
     });

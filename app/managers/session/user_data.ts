@@ -6,6 +6,7 @@ import {updateDeviceSettings, type AppStore} from '@store/app_store';
 
 import {parseMediaPath} from '../media/media_paths';
 
+import type {EpochMs, User} from '@lanyard/protocol';
 import type {Services} from '@services/services';
 
 /** Deletes every durable file that belongs to no outbox item. */
@@ -30,16 +31,31 @@ export async function eraseUserCache(services: Services, userId: string): Promis
     ]);
 }
 
+/** Erases every record and file of `userId`, and keeps the entry in `accounts`. */
 export async function eraseUserContent(services: Services, userId: string): Promise<void> {
     await Promise.all([eraseUserStorage(services, userId), services.files.deleteUserFiles(userId)]);
 }
 
-export function removeAccount(appStore: AppStore, userId: string): void {
-    updateDeviceSettings(appStore, {accounts: omit(appStore.getState().settings.accounts, userId)});
+/** Records that `user` has data on this phone, from a sign-in at `authTime`. */
+export function saveAccount(appStore: AppStore, user: User, authTime: EpochMs): void {
+    updateDeviceSettings(appStore, {accounts: {...appStore.getState().settings.accounts, [user.id]: {email: user.email, orgId: user.orgId, authTime}}});
 }
 
 /** Erases everything that this phone holds of `userId`. */
 export async function eraseUserData(services: Services, appStore: AppStore, userId: string): Promise<void> {
     await eraseUserContent(services, userId);
-    removeAccount(appStore, userId);
+    updateDeviceSettings(appStore, {accounts: omit(appStore.getState().settings.accounts, userId)});
+}
+
+/** Several accounts can match, because the `email` of a deleted user can be reused. */
+export async function eraseUserDataByEmail(services: Services, appStore: AppStore, email: string): Promise<void> {
+    const {accounts, lastEmail} = appStore.getState().settings;
+    if (lastEmail === email) {
+        updateDeviceSettings(appStore, {lastEmail: ''});
+    }
+    for (const [userId, account] of Object.entries(accounts)) {
+        if (account.email === email) {
+            await eraseUserData(services, appStore, userId);
+        }
+    }
 }
