@@ -6,6 +6,7 @@ import {MAX_FILE_SIZE_BYTES, MAX_VIDEO_DURATION_MS} from '@lanyard/protocol';
 import {eraseUserData} from '@managers/session/user_data';
 import {CONVERSATION_ID, stallTransfer, startMediaSession} from '@test/support/media_session';
 import {waitUntil} from '@test/support/wait_until';
+import {AppError} from '@utils/errors';
 
 import {saveDraftAttachment, sendAttachment, sendDraftAttachment} from './attachments';
 
@@ -41,6 +42,17 @@ describe('sendAttachment', () => {
         const {attachment} = await waitForSentMessage();
         expect(attachment).toMatchObject({fileName: 'IMG_0001.jpg', mimeType: 'image/jpeg', width: 2048, height: 1536});
         expect(JSON.parse(session.uploads.get(attachment.thumbKey))).toEqual({width: 640, height: 480});
+    });
+
+    it('should delete the temporary JPEG of a photo whose thumbnail fails', async () => {
+        const {files, imageProcessor} = session.services;
+        const prepareImage = jest.spyOn(imageProcessor, 'prepareImage');
+        jest.spyOn(imageProcessor, 'createThumbnail').mockRejectedValue(new AppError('media_unsupported', 'out of memory'));
+
+        await sendAttachment(session, CONVERSATION_ID, await captureMedia({kind: 'image'}));
+
+        const {uri} = await prepareImage.mock.results[0].value;
+        expect(await files.getFileSize(uri)).toBeNull();
     });
 
     it('should reply to the message that the draft replies to', async () => {

@@ -15,14 +15,19 @@ export type AvatarType = 'user' | 'group';
 /** Crops and uploads the temporary image at `uri`, and returns its storage key. The server removes it unless it gets assigned. */
 export async function uploadAvatar(session: Session, type: AvatarType, uri: string): Promise<ActionResult<string>> {
     const {mediaStore, orgId, services, userId} = session;
-    const key = (type === 'user' ? getAvatarKeyPrefix : getGroupAvatarKeyPrefix)(orgId, userId) + randomUUID();
+    const keyPrefix = type === 'user' ? getAvatarKeyPrefix(orgId, userId) : getGroupAvatarKeyPrefix(orgId, userId);
+    const key = keyPrefix + randomUUID();
 
     const result = await runOnlineAction(session, async () => {
         const avatar = await services.imageProcessor.createAvatar(uri);
         try {
             await mediaStore.upload(key, avatar.uri, JPEG_MIME_TYPE);
-            const path = getMediaPath({key});
-            registerCachedFile(session, path, await services.files.copyFile(avatar.uri, {userId, area: 'cache', path}));
+
+            // A sign-out during the upload has already erased the user's files.
+            if (!session.media.isStopped()) {
+                const path = getMediaPath({key});
+                registerCachedFile(session, path, await services.files.copyFile(avatar.uri, {userId, area: 'cache', path}));
+            }
             return key;
         } finally {
             await services.files.deleteTemporaryFile(avatar.uri);

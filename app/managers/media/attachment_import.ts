@@ -29,11 +29,16 @@ async function storeOriginal(context: ManagerContext, uri: string, {storageKey, 
 }
 
 async function storeImage(context: ManagerContext, uri: string, attachment: Attachment, thumbKey: string): Promise<StoredFields> {
-    const {imageProcessor} = context.services;
+    const {files, imageProcessor} = context.services;
     const image = await imageProcessor.prepareImage(uri);
-    const thumbnail = await imageProcessor.createThumbnail(image.uri);
-    await storeTemporaryFile(context, thumbnail.uri, {key: thumbKey});
-    return {width: image.width, height: image.height, sizeBytes: await storeOriginal(context, image.uri, attachment)};
+    try {
+        const thumbnail = await imageProcessor.createThumbnail(image.uri);
+        await storeTemporaryFile(context, thumbnail.uri, {key: thumbKey});
+        return {width: image.width, height: image.height, sizeBytes: await storeOriginal(context, image.uri, attachment)};
+    } catch (error) {
+        await files.deleteTemporaryFile(image.uri);
+        throw error;
+    }
 }
 
 /** The outbox compresses the video, so that its bubble does not wait; the size limit applies to the result. */
@@ -48,7 +53,8 @@ async function storeVideo(context: ManagerContext, uri: string, attachment: Atta
 
 async function storeFiles(context: ManagerContext, {kind, uri}: AttachmentInput, attachment: Attachment): Promise<StoredFields> {
     if (attachment.thumbKey) {
-        return (kind === 'image' ? storeImage : storeVideo)(context, uri, attachment, attachment.thumbKey);
+        const storeWithThumbnail = kind === 'image' ? storeImage : storeVideo;
+        return storeWithThumbnail(context, uri, attachment, attachment.thumbKey);
     }
 
     // A cloud provider can report a wrong size, so the copy is checked too.
