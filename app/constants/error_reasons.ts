@@ -1,4 +1,3 @@
-import type {MediaErrorReason} from './media_error_reasons';
 import type {RefusalReason} from '@lanyard/protocol';
 
 /** Failures that the device detects by itself. */
@@ -17,5 +16,16 @@ export type LocalErrorReason =
     | 'text_empty'
     | 'text_too_long'
     | 'change_window_expired';
+
+/** Failures of picking, preparing, transferring or opening a file on the device. */
+export type MediaErrorReason =
+    | 'video_too_long'
+    | 'camera_unavailable'
+    | 'file_unreadable'
+    | 'media_unsupported'
+    | 'upload_failed'
+    | 'download_failed'
+    | 'transfer_canceled'
+    | 'share_failed';
 
 export type ErrorReason = RefusalReason | LocalErrorReason | MediaErrorReason;

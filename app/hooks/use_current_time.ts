@@ -4,7 +4,7 @@ import type {EpochMs} from '@lanyard/protocol';
 
 const REFRESH_INTERVAL_MS = 60_000;
 
-/** Returns the device time to the minute, for what changes by itself, such as a timed mute or "Yesterday". */
+/** Returns the device time, updated every `REFRESH_INTERVAL_MS`, for time-dependent values such as a timed mute or "Yesterday". */
 export function useCurrentTime(): EpochMs {
     const [currentTime, setCurrentTime] = useState(Date.now);
 

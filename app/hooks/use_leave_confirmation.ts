@@ -5,7 +5,7 @@ import {useConfirm, type ConfirmOptions} from '@context/dialog';
 
 /**
  * While `isEnabled`, asks for `confirmation` before the route closes by a button, a gesture or Android's back button.
- * Returns a function that turns the question off, for a screen that closes itself after saving.
+ * Returns a function that disables the confirmation, for a screen that closes itself after saving.
  */
 export function useLeaveConfirmation(isEnabled: boolean, confirmation: ConfirmOptions): () => void {
     const navigation = useNavigation();

@@ -17,7 +17,7 @@ export function useShareAttachment(): (attachment: Attachment) => Promise<void> 
         const {error} = await runAction(async () => {
             const uri = await media.loadFile({key: storageKey, fileName});
 
-            // After a long download the user can be somewhere else.
+            // During the download, the screen can lose the focus or the app can enter the background.
             if (navigation.isFocused() && appStore.getState().isForeground) {
                 await services.shareSheet.shareFile({userId, uri, fileName, mimeType});
             }

@@ -1,15 +1,13 @@
 import {StyleSheet} from 'react-native';
 
 import {useTheme} from '@context/theme';
+import {memoizeByIdentity} from '@utils/memoize';
 
 import type {Theme} from '@constants/theme';
 
 type StyleFactory<Styles> = (theme: Theme) => Styles;
 
-const styleCaches = {
-    light: new WeakMap<StyleFactory<unknown>, unknown>(),
-    dark: new WeakMap<StyleFactory<unknown>, unknown>(),
-};
+const getMemoizedFactory = memoizeByIdentity((createStyles: StyleFactory<unknown>) => memoizeByIdentity(createStyles));
 
 /** Returns a factory of the style sheet that `createStyles` describes. Call it at module level. */
 export function defineStyles<Styles extends StyleSheet.NamedStyles<Styles>>(createStyles: StyleFactory<Styles>): StyleFactory<Styles> {
@@ -19,9 +17,5 @@ export function defineStyles<Styles extends StyleSheet.NamedStyles<Styles>>(crea
 /** Returns the styles for the current theme. `createStyles` runs once per theme, for all component instances. */
 export function useStyles<Styles>(createStyles: StyleFactory<Styles>): Styles {
     const theme = useTheme();
-    const cache = styleCaches[theme.colorScheme];
-    if (!cache.has(createStyles)) {
-        cache.set(createStyles, createStyles(theme));
-    }
-    return cache.get(createStyles) as Styles;
+    return getMemoizedFactory(createStyles)(theme) as Styles;
 }

@@ -5,7 +5,7 @@ import type {IntlShape} from 'react-intl';
 
 type AccountTag = {label: string; tone: 'error' | 'primary' | 'neutral'};
 
-/** Returns what sets the account of `user` apart from an ordinary member's, most important first. */
+/** Returns a tag for each non-default value of `status`, `role` and `mustChangePassword`, in that order. */
 export function formatAccountTags(intl: IntlShape, user: User): AccountTag[] {
     const tags: AccountTag[] = [];
     if (user.status === 'suspended') {

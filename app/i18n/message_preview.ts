@@ -13,12 +13,12 @@ export const MESSAGE_LABELS = defineMessages({
     location: {id: 'message.kind.location', defaultMessage: 'Location'},
 });
 
-/** Returns message text as people read it: with names in place of mention tokens. */
+/** Returns message `text` with each mention token replaced by the user's name. */
 export function formatMessageText(intl: IntlShape, source: NameSource, text: string): string {
     return replaceMentionTokens(text, (userId) => formatUserName(intl, source, userId));
 }
 
-/** Returns one line that stands for `message` in the Chats list or a quote. */
+/** Returns a one-line summary of `message` for the Chats list or a quote. */
 export function formatMessageSummary(intl: IntlShape, source: NameSource, message: LastMessage | Message): string {
     if (message.deleted) {
         return intl.formatMessage(MESSAGE_LABELS.deleted);

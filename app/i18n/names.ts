@@ -16,7 +16,7 @@ export function formatUserName(intl: IntlShape, {users, loadedCollections}: Name
     return users[userId]?.displayName ?? (loadedCollections.users ? intl.formatMessage(LABELS.formerMember) : '');
 }
 
-/** Returns the first word of the user's name, for places with little room. */
+/** Returns the first word of the user's `displayName`. */
 export function formatShortUserName(intl: IntlShape, source: NameSource, userId: string): string {
     return source.users[userId]?.displayName.split(' ')[0] ?? formatUserName(intl, source, userId);
 }

@@ -1,7 +1,9 @@
-import {selectHasLeftConversation} from '@selectors/media';
+import {selectHasLeftConversation} from '@selectors/conversations';
 import {setEntry} from '@store/session_store';
 
-import {startFieldPersistence, type Manager, type ManagerContext} from './manager';
+import {startFieldPersistence} from './field_persistence';
+
+import type {Manager, ManagerContext} from './manager';
 
 /** Loads and saves `drafts`, and deletes those of conversations that the user has left. Start it after `memberships` has loaded from the cache. */
 export async function startDraftPersistence(context: ManagerContext): Promise<Manager> {

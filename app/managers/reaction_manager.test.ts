@@ -98,7 +98,7 @@ describe('startReactionManager', () => {
             expect(getEmoji(message)).toBe('👍');
         });
 
-        it('should follow a removal', () => {
+        it('should apply a removal', () => {
             writeReaction(message, null);
 
             expect(getEmoji(message)).toBeNull();
@@ -113,7 +113,7 @@ describe('startReactionManager', () => {
             expect(readCount).toBe(0);
         });
 
-        it('should catch up with a change made during an offline period', async () => {
+        it('should load a change made during an offline period', async () => {
             session.services.setDeviceState({hasNetwork: false});
             writeReaction(message, '🎉');
             expect(getEmoji(message)).toBe('👍');
@@ -138,7 +138,7 @@ describe('startReactionManager', () => {
             expect(getOwnEmoji(message)).toBeNull();
         });
 
-        it('should follow a later change from the user’s other phone', async () => {
+        it('should apply a later change from the user’s other phone', async () => {
             await Promise.all([toggleOwnEmoji(session, message, '❤️'), completeRequests()]);
 
             writeReaction(message, '🙏', 'user1');
@@ -171,7 +171,7 @@ describe('startReactionManager', () => {
         expect(readCount).toBe(4 * MESSAGE_PAGE_SIZE);
     });
 
-    it('should read one page, and not the backlog, after a long absence', async () => {
+    it('should read one page, and not the backlog, above MAX_REACTION_BACKLOG_COUNT changes', async () => {
         await signInAndOpenConversation();
         await signOut();
         const messages = await addMessagesWithReactions(MAX_REACTION_BACKLOG_COUNT + 1);

@@ -17,6 +17,10 @@ export function selectJoinedConversation({conversations, memberships}: SessionSt
     return memberships[conversationId] && conversations[conversationId];
 }
 
+export function selectHasLeftConversation({loadedCollections, memberships}: SessionState, conversationId: string): boolean {
+    return Boolean(loadedCollections.memberships) && !(conversationId in memberships);
+}
+
 export function selectCanManageGroup(state: SessionState, conversationId: string): boolean {
     const conversation = selectJoinedConversation(state, conversationId);
     return conversation?.type === 'group' && (conversation.ownerId === state.currentUser.id || selectIsAdmin(state));

@@ -18,10 +18,6 @@ export function selectOutboxItemByKey(state: SessionState, key: string): OutboxI
     return state.outbox.find(({message: {attachment}}) => attachment?.storageKey === key || attachment?.thumbKey === key);
 }
 
-export function selectHasLeftConversation({loadedCollections, memberships}: SessionState, conversationId: string): boolean {
-    return Boolean(loadedCollections.memberships) && !(conversationId in memberships);
-}
-
 export function selectIsMessageDeleted(state: SessionState, conversationId: string, messageId: string): boolean {
     return messageId in state.deletedMessageIds || Boolean(selectMessage(state, conversationId, messageId)?.deleted);
 }

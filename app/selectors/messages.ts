@@ -7,7 +7,7 @@ import type {SessionState} from '@store/session_store';
 
 export type MessageStatus = 'sending' | 'failed' | 'sent' | 'delivered' | 'read';
 
-/** User ids by how far a message has reached each of them. */
+/** User ids by the status that a message has for each of them. */
 export type RecipientsByStatus = Record<'sent' | 'delivered' | 'read', string[]>;
 
 const getMessagesById = memoizeByIdentity((messages: Message[]) => new Map(messages.map((message) => [message.id, message])));

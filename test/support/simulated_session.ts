@@ -1,6 +1,6 @@
 import {createFakeDeviceServices} from '@dev/device/fake';
 import {startConnectivityManager} from '@managers/connectivity';
-import {startFieldPersistence} from '@managers/manager';
+import {startFieldPersistence} from '@managers/field_persistence';
 import {startOutbox} from '@managers/outbox/outbox';
 import {startCollectionSyncs} from '@managers/sync/collection_sync';
 import {startMessageSync} from '@managers/sync/message_sync';

@@ -36,11 +36,17 @@ beforeEach(async () => {
 });
 
 describe('sendAttachment', () => {
-    it('should send a photo as a JPEG of 2048 px with a thumbnail', async () => {
+    it('should send a photo as a JPEG of 2048 px', async () => {
         await sendAttachment(session, CONVERSATION_ID, await captureMedia({kind: 'image', width: 4000, height: 3000}));
 
         const {attachment} = await waitForSentMessage();
         expect(attachment).toMatchObject({fileName: 'IMG_0001.jpg', mimeType: 'image/jpeg', width: 2048, height: 1536});
+    });
+
+    it('should upload a thumbnail of 640 px for a photo', async () => {
+        await sendAttachment(session, CONVERSATION_ID, await captureMedia({kind: 'image', width: 4000, height: 3000}));
+
+        const {attachment} = await waitForSentMessage();
         expect(JSON.parse(session.uploads.get(attachment.thumbKey))).toEqual({width: 640, height: 480});
     });
 
@@ -184,7 +190,7 @@ describe('saveDraftAttachment', () => {
         await saveDraftAttachment(session, CONVERSATION_ID, await pickDocument());
     });
 
-    it('should keep its file when the next session sweeps an orphan of the same age', async () => {
+    it('should keep its file when the next session deletes an orphan of the same age', async () => {
         const {files} = session.services;
         await files.writeTextFile({userId: 'user1', area: 'durable', path: 'media/orphan'}, 'unused');
         for (const {path} of await session.listFiles('durable')) {
@@ -198,7 +204,7 @@ describe('saveDraftAttachment', () => {
         expect(session.uploads.get((await waitForSentMessage()).attachment.storageKey)).toBe('quarterly numbers');
     });
 
-    it('should not bring a sent draft back in the next session', async () => {
+    it('should not restore a sent draft in the next session', async () => {
         await sendDraftAttachment(session, session.store.getState().draftAttachments[0]);
 
         await restartSession();
@@ -206,7 +212,7 @@ describe('saveDraftAttachment', () => {
         expect(session.store.getState().draftAttachments).toEqual([]);
     });
 
-    it('should drop the draft of a chat that the user has left', async () => {
+    it('should delete the draft of a chat that the user has left', async () => {
         await restartSession({memberships: {}});
 
         await waitForFileCount('durable', 0);

@@ -29,7 +29,7 @@ export async function sendDraftAttachment(session: Session, draft: DraftAttachme
     const {attachment, conversationId, kind} = draft;
     hideDraftAttachment(session, draft);
 
-    // A kill between the two writes below leaves both the outbox item and the draft.
+    // A crash between the two writes below leaves both the outbox item and the draft.
     if (!selectOutboxItem(session.store.getState(), attachment.id)) {
         const replyToId = consumeReplyToId(session, conversationId);
         const message = {...createEmptyMessage(session, conversationId, kind), id: attachment.id, attachment, replyToId};

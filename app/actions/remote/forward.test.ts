@@ -8,6 +8,7 @@ import {createManagerContext} from '@test/support/manager_context';
 import {forwardMessage} from './forward';
 
 const MESSAGE = buildMessage({id: 'm1', conversationId: 'source', senderId: 'mei', text: 'hola <@lucia>', sourceLanguage: 'es', mentionedUserIds: ['lucia'], replyToId: 'm0', editedAt: 5});
+const IMAGE_MESSAGE = {...MESSAGE, kind: 'image', attachment: {id: 'm1', storageKey: 'source/original', thumbKey: 'source/thumbnail', fileName: 'photo.jpg'}};
 const GROUP_TARGET = {type: 'group', id: 'group1'};
 
 describe('forwardMessage', () => {
@@ -38,13 +39,17 @@ describe('forwardMessage', () => {
     });
 
     it('should give an attachment the keys of the new message', async () => {
-        const attachment = {id: 'm1', storageKey: 'source/original', thumbKey: 'source/thumbnail', fileName: 'photo.jpg'};
+        await forwardMessage(session, IMAGE_MESSAGE, [GROUP_TARGET]);
 
-        await forwardMessage(session, {...MESSAGE, kind: 'image', attachment}, [GROUP_TARGET]);
-
-        const [message, attachmentSource] = enqueueMessage.mock.lastCall;
+        const [message] = enqueueMessage.mock.lastCall;
         const keyPrefix = `org1/conversations/group1/user1/${message.id}`;
         expect(message.attachment).toEqual({id: message.id, storageKey: `${keyPrefix}/original`, thumbKey: `${keyPrefix}/thumbnail`, fileName: 'photo.jpg'});
+    });
+
+    it('should queue an attachment as a copy of the source message', async () => {
+        await forwardMessage(session, IMAGE_MESSAGE, [GROUP_TARGET]);
+
+        const [, attachmentSource] = enqueueMessage.mock.lastCall;
         expect(attachmentSource).toEqual({type: 'copy', sourceMessageId: 'm1'});
     });
 

@@ -39,7 +39,7 @@ export function loadOlderMessages(session: Session, conversationId: string, page
     return runFirestoreAction(session, async () => session.messageSync.getRangeSync(conversationId)?.loadOlderPage(pageSize));
 }
 
-/** Extends an open conversation's range until it includes `target` or `signal` is aborted. Each page doubles the range, up to a limit. */
+/** Extends an open conversation's range until it includes `target` or `signal` is aborted. Each page doubles the range, by at most `MAX_JUMP_PAGE_SIZE` messages. */
 export async function loadMessagesBackTo(session: Session, conversationId: string, target: MessageCursor, signal?: AbortSignal): Promise<ActionResult> {
     const range = session.store.getState().messageRanges[conversationId];
     const rangeStart = range?.messages.at(-1);

@@ -12,7 +12,7 @@ import {
 } from '@lanyard/protocol';
 import {randomUUID} from 'expo-crypto';
 
-import {getPasswordFileLocation} from '@managers/admin_manager';
+import {getPasswordFileLocation} from '@managers/password_files';
 
 import {runAction, runCallableAction, runOnlineAction, type ActionResult} from '../action_result';
 

@@ -1,6 +1,6 @@
 import {defineMessages, type MessageDescriptor} from 'react-intl';
 
-import type {MediaErrorReason} from '@constants/media_error_reasons';
+import type {MediaErrorReason} from '@constants/error_reasons';
 import type {MediaRefusalReason} from '@lanyard/protocol';
 
 export const MEDIA_ERROR_MESSAGES: Record<MediaRefusalReason | MediaErrorReason, MessageDescriptor> = defineMessages({

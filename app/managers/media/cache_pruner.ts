@@ -1,8 +1,8 @@
 import sortBy from 'lodash/sortBy';
 import sumBy from 'lodash/sumBy';
 
-import {selectAreConversationsLoaded, selectJoinedConversations} from '@selectors/conversations';
-import {selectHasLeftConversation, selectIsMessageDeleted} from '@selectors/media';
+import {selectAreConversationsLoaded, selectHasLeftConversation, selectJoinedConversations} from '@selectors/conversations';
+import {selectIsMessageDeleted} from '@selectors/media';
 import {observeFields, type SessionState} from '@store/session_store';
 import {logUnexpectedError} from '@utils/errors';
 

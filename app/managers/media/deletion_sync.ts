@@ -7,15 +7,15 @@ import type {Manager, ManagerContext} from '../manager';
 import type {EpochMs} from '@lanyard/protocol';
 
 /**
- * Fills `deletedMessageIds` for each conversation that has cached files or a media history. The message cache cannot
- * tell: a file can outlive its message there, or come from Shared media without its message ever being cached.
+ * Fills `deletedMessageIds` for each conversation that has cached files or a media history. The message cache is not
+ * sufficient: a file can outlive its message there, or come from Shared media without its message ever being cached.
  */
 export function startDeletionSync({authTime, client, store}: ManagerContext): Manager {
     function getLastDeletionAt(conversationId: string): EpochMs {
         return store.getState().conversations[conversationId]?.lastDeletionAt ?? 0;
     }
 
-    function hasUnseenDeletions(conversationId: string): boolean {
+    function hasUnfetchedDeletions(conversationId: string): boolean {
         const {isOnline, mediaDeletionCursors, memberships} = store.getState();
         return isOnline && conversationId in memberships && getLastDeletionAt(conversationId) !== (mediaDeletionCursors[conversationId]?.lastDeletionAt ?? 0);
     }
@@ -33,7 +33,7 @@ export function startDeletionSync({authTime, client, store}: ManagerContext): Ma
         }));
     }
 
-    const scheduler = createKeyedScheduler({isNeeded: hasUnseenDeletions, getDelayMs: () => 0, run: fetchDeletions});
+    const scheduler = createKeyedScheduler({isNeeded: hasUnfetchedDeletions, getDelayMs: () => 0, run: fetchDeletions});
     const unsubscribe = observeFields(store, ['cachedFiles', 'conversations', 'isOnline', 'mediaHistories', 'memberships'], ({cachedFiles, mediaHistories}) => {
         const entries = [...Object.values(cachedFiles), ...Object.values(mediaHistories)];
         const conversationIds = new Set(entries.flatMap((entry) => ('conversationId' in entry ? entry.conversationId : [])));

@@ -1,10 +1,11 @@
-import {selectHasLeftConversation} from '@selectors/media';
+import {selectHasLeftConversation} from '@selectors/conversations';
 import {OUTBOX_RECORD_PREFIX} from '@storage/record_names';
 
 import {deleteMediaFiles, listMediaFiles} from './local_files';
-import {getAttachmentFiles, parseMediaPath} from './media_paths';
+import {getAttachmentFiles, isFileOfMessages} from './media_paths';
 
 import type {ManagerContext} from '../manager';
+import type {UserStorage} from '@storage/user_storage';
 import type {DraftAttachment} from '@store/draft';
 
 const DRAFT_RECORD_PREFIX = 'draft_attachments/';
@@ -37,28 +38,30 @@ export async function deleteDraftAttachment(context: ManagerContext, draft: Draf
     await deleteMediaFiles(context, 'durable', getAttachmentFiles(draft.attachment));
 }
 
+/** Returns the ids in the names of the records `{recordPrefix}{messageId}`. */
+export function listMessageIds(storage: UserStorage, recordPrefix: string): string[] {
+    return storage.listNames(recordPrefix).map((name) => name.slice(recordPrefix.length));
+}
+
 /** Also takes the ids from record names, so that a record that is unreadable in this session keeps its files. */
 function getUnsentMessageIds({storage, store}: ManagerContext): string[] {
     const {draftAttachments, outbox} = store.getState();
     return [
-        ...[DRAFT_RECORD_PREFIX, OUTBOX_RECORD_PREFIX].flatMap((prefix) => storage.listNames(prefix).map((name) => name.slice(prefix.length))),
+        ...listMessageIds(storage, DRAFT_RECORD_PREFIX),
+        ...listMessageIds(storage, OUTBOX_RECORD_PREFIX),
         ...draftAttachments.map((draft) => draft.attachment.id),
         ...outbox.map((item) => item.message.id),
     ];
 }
 
 /** Deletes the drafts of conversations that the user has left, and the durable files of no draft or outbox item. */
-export async function sweepDurableFiles(context: ManagerContext): Promise<void> {
+export async function deleteUnusedDurableFiles(context: ManagerContext): Promise<void> {
     const {services, store, userId} = context;
-    const abandonedDrafts = store.getState().draftAttachments.filter((draft) => selectHasLeftConversation(store.getState(), draft.conversationId));
-    await Promise.all(abandonedDrafts.map((draft) => deleteDraftAttachment(context, draft)));
+    const obsoleteDrafts = store.getState().draftAttachments.filter((draft) => selectHasLeftConversation(store.getState(), draft.conversationId));
+    await Promise.all(obsoleteDrafts.map((draft) => deleteDraftAttachment(context, draft)));
 
     const entries = await listMediaFiles(context, 'durable');
     const unsentMessageIds = getUnsentMessageIds(context);
-    const orphans = entries.filter(({path, modifiedAt}) => {
-        const parsedKey = parseMediaPath(path);
-        const isReferenced = parsedKey && 'messageId' in parsedKey && unsentMessageIds.includes(parsedKey.messageId);
-        return !isReferenced && Date.now() - modifiedAt >= MIN_ORPHAN_AGE_MS;
-    });
+    const orphans = entries.filter(({path, modifiedAt}) => !isFileOfMessages(path, unsentMessageIds) && Date.now() - modifiedAt >= MIN_ORPHAN_AGE_MS);
     await Promise.all(orphans.map(({path}) => services.files.deletePath({userId, area: 'durable', path})));
 }

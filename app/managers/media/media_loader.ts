@@ -25,7 +25,7 @@ export type MediaLoader = Manager & {
     getLastUseTime: (key: string) => EpochMs | undefined;
 };
 
-/** A forwarded attachment has no object of its own before it is sent, so the source message's cached file stands in. */
+/** A forwarded attachment has no object of its own before it is sent, so it uses the cached file of the source message. */
 function findForwardSourcePath(state: SessionState, key: string): string | undefined {
     const source = selectOutboxItemByKey(state, key)?.attachmentSource;
     if (source?.type !== 'copy') {

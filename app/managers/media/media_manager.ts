@@ -1,13 +1,15 @@
 import {SHARED_COPY_DIRECTORY} from '@services/media/share_sheet';
 import {logUnexpectedError} from '@utils/errors';
 
-import {startFieldPersistence, type Manager, type ManagerContext} from '../manager';
+import {startFieldPersistence} from '../field_persistence';
 
 import {startCachePruner} from './cache_pruner';
 import {startDeletionSync} from './deletion_sync';
-import {loadDraftAttachments, sweepDurableFiles} from './draft_attachments';
+import {deleteUnusedDurableFiles, loadDraftAttachments} from './draft_attachments';
 import {loadCachedFiles} from './local_files';
 import {createMediaLoader, type MediaLoader} from './media_loader';
+
+import type {Manager, ManagerContext} from '../manager';
 
 export type MediaManager = MediaLoader & {
 
@@ -19,7 +21,7 @@ async function scanFiles(context: ManagerContext): Promise<void> {
     const {services, userId} = context;
     await Promise.all([
         loadCachedFiles(context),
-        sweepDurableFiles(context),
+        deleteUnusedDurableFiles(context),
         services.files.deletePath({userId, area: 'cache', path: SHARED_COPY_DIRECTORY}),
     ]);
 }

@@ -25,6 +25,12 @@ export function parseMediaPath(path: string): ParsedStorageKey | null {
     return parseStorageKey(baseName.replaceAll(KEY_SEGMENT_SEPARATOR, '/'));
 }
 
+/** True if `path` is the original or the thumbnail of one of `messageIds`. */
+export function isFileOfMessages(path: string, messageIds: string[]): boolean {
+    const parsedKey = parseMediaPath(path);
+    return parsedKey !== null && 'messageId' in parsedKey && messageIds.includes(parsedKey.messageId);
+}
+
 export function getAttachmentFiles({storageKey, thumbKey, fileName, mimeType}: Attachment): OutboxFile[] {
     const original = {key: storageKey, path: getMediaPath({key: storageKey, fileName}), mimeType};
     return thumbKey ? [original, {key: thumbKey, path: getMediaPath({key: thumbKey}), mimeType: JPEG_MIME_TYPE}] : [original];

@@ -1,12 +1,12 @@
 import {openUserStorage} from '@storage/user_storage';
 import {createSessionStore} from '@store/session_store';
 
-import {startAdminManager} from '../admin_manager';
 import {startConnectivityManager} from '../connectivity';
 import {startDraftPersistence} from '../draft_persistence';
-import {startFieldPersistence, type ManagerContext} from '../manager';
+import {startFieldPersistence} from '../field_persistence';
 import {startMediaManager, type MediaManager} from '../media/media_manager';
 import {startOutbox, type Outbox} from '../outbox/outbox';
+import {startPasswordFileCleanup} from '../password_files';
 import {startPushManager, type PushManager} from '../push/push_manager';
 import {startReactionManager} from '../reaction_manager';
 import {startReceiptSummarySync} from '../receipts/receipt_summary_sync';
@@ -19,6 +19,7 @@ import {startTypingManager, type TypingManager} from '../typing/typing_manager';
 
 import {startSharedPhoneCleanup} from './shared_phone_cleanup';
 
+import type {ManagerContext} from '../manager';
 import type {User} from '@lanyard/protocol';
 
 const PERSISTED_FIELDS = ['messageCacheIndex', 'receiptSummaries', 'seenMessages', 'unreadSummaries'] as const;
@@ -72,7 +73,7 @@ export async function startSession(baseContext: Omit<ManagerContext, 'mediaStore
         startReceiptSummarySync(context),
         startUnreadCounter(context),
         startReactionManager(context),
-        await startAdminManager(context),
+        await startPasswordFileCleanup(context),
         await startDraftPersistence(context),
         ...fieldPersisters,
     ];

@@ -170,8 +170,11 @@ export function createSessionManager(config: FirebaseConfig, services: Services,
             throw error;
         });
         if (isCurrent(initialState)) {
-            await signIn(email, newPassword, active ? 'password_change' : 'first_password_change').
-                catch(() => isCurrent(initialState) && endSession('password_changed'));
+            await signIn(email, newPassword, active ? 'password_change' : 'first_password_change').catch(async () => {
+                if (isCurrent(initialState)) {
+                    await endSession('password_changed');
+                }
+            });
         }
     }
 

@@ -1,22 +1,20 @@
 import omit from 'lodash/omit';
 
-import {getOutboxRecordName, OUTBOX_RECORD_PREFIX} from '@storage/record_names';
+import {OUTBOX_RECORD_PREFIX} from '@storage/record_names';
 import {deleteUserRecords, eraseUserStorage, openUserStorage} from '@storage/user_storage';
 import {updateDeviceSettings, type AppStore} from '@store/app_store';
 
-import {parseMediaPath} from '../media/media_paths';
+import {listMessageIds} from '../media/draft_attachments';
+import {isFileOfMessages} from '../media/media_paths';
 
 import type {EpochMs, User} from '@lanyard/protocol';
 import type {Services} from '@services/services';
 
 /** Deletes every durable file that belongs to no outbox item. */
 async function deleteDraftFiles(services: Services, userId: string): Promise<void> {
-    const storage = await openUserStorage(services, userId);
-    const outboxRecordNames = storage.listNames(OUTBOX_RECORD_PREFIX);
+    const outboxMessageIds = listMessageIds(await openUserStorage(services, userId), OUTBOX_RECORD_PREFIX);
     for (const {path} of await services.files.listFiles(userId, 'durable')) {
-        const parsedKey = parseMediaPath(path);
-        const isOutboxFile = parsedKey && 'messageId' in parsedKey && outboxRecordNames.includes(getOutboxRecordName(parsedKey.messageId));
-        if (!isOutboxFile) {
+        if (!isFileOfMessages(path, outboxMessageIds)) {
             await services.files.deletePath({userId, area: 'durable', path});
         }
     }

@@ -3,8 +3,9 @@ import isEqual from 'lodash/isEqual';
 import {isTranslationOf, selectTranslation} from '@selectors/translations';
 import {observeFields, setEntry, type SessionState} from '@store/session_store';
 
-import {startFieldPersistence, type ManagerContext} from '../manager';
+import {startFieldPersistence} from '../field_persistence';
 
+import type {ManagerContext} from '../manager';
 import type {TranslationCache} from './translation_cache';
 import type {LastMessage} from '@lanyard/protocol';
 

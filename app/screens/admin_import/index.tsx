@@ -9,7 +9,7 @@ import {useSession} from '@context/session';
 import {useLeaveConfirmation} from '@hooks/use_leave_confirmation';
 import {useToast} from '@hooks/use_toast';
 import {ADMIN_LABELS} from '@i18n/admin_labels';
-import {deletePasswordFiles} from '@managers/admin_manager';
+import {deletePasswordFiles} from '@managers/password_files';
 
 import {FileStep} from './file_step';
 import {PreviewStep} from './preview_step';

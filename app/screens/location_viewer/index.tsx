@@ -17,7 +17,8 @@ import {useCopyText} from '@hooks/use_copy_text';
 import {useSessionSelector} from '@hooks/use_session_selector';
 import {defineStyles, useStyles} from '@hooks/use_styles';
 import {MESSAGE_LABELS} from '@i18n/message_preview';
-import {selectHasLeftConversation, selectIsMessageDeleted} from '@selectors/media';
+import {selectHasLeftConversation} from '@selectors/conversations';
+import {selectIsMessageDeleted} from '@selectors/media';
 import {formatCoordinates} from '@utils/coordinates';
 
 import type {ScreenProps} from '@constants/routes';

@@ -14,7 +14,8 @@ import {useShareAttachment} from '@hooks/use_share_attachment';
 import {useSharedMedia} from '@hooks/use_shared_media';
 import {formatErrorReason} from '@i18n/errors';
 import {formatUserName} from '@i18n/names';
-import {hasAttachment, selectHasLeftConversation, selectIsMessageDeleted} from '@selectors/media';
+import {selectHasLeftConversation} from '@selectors/conversations';
+import {hasAttachment, selectIsMessageDeleted} from '@selectors/media';
 import {getOutboxMessage, selectOutboxItem} from '@selectors/messages';
 
 import {MediaPager} from './media_pager';

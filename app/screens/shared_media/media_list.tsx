@@ -8,11 +8,12 @@ import {MediaTile} from '@components/media_tile';
 import {useSessionSelector} from '@hooks/use_session_selector';
 import {useSharedMedia} from '@hooks/use_shared_media';
 import {formatErrorReason} from '@i18n/errors';
-import {selectHasLeftConversation, type AttachmentMessage} from '@selectors/media';
+import {selectHasLeftConversation} from '@selectors/conversations';
 
 import {SharedFileRow} from './shared_file_row';
 import {useThumbnailPrefetch} from './use_thumbnail_prefetch';
 
+import type {AttachmentMessage} from '@selectors/media';
 import type {MediaCategory} from '@store/media_state';
 import type {ReactElement, ReactNode} from 'react';
 

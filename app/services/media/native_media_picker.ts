@@ -7,7 +7,7 @@ import {AppError} from '@utils/errors';
 import {normalizeFileName, normalizeMimeType} from '@utils/file_name';
 
 import type {MediaPicker, PickedMedia} from './media_picker';
-import type {MediaErrorReason} from '@constants/media_error_reasons';
+import type {MediaErrorReason} from '@constants/error_reasons';
 
 const ANDROID_COPY_PREFIX = 'rn_image_picker_lib_temp_';
 

@@ -2,9 +2,9 @@ import {createFakeServices} from '@dev/fake_services';
 import {SHARED_COPY_DIRECTORY} from '@services/media/share_sheet';
 import {createManagerContext} from '@test/support/manager_context';
 
-import {getPasswordFileLocation, startAdminManager} from './admin_manager';
+import {getPasswordFileLocation, startPasswordFileCleanup} from './password_files';
 
-describe('startAdminManager', () => {
+describe('startPasswordFileCleanup', () => {
     const services = createFakeServices();
 
     afterAll(() => services.device.deleteAllFiles());
@@ -14,7 +14,7 @@ describe('startAdminManager', () => {
         await services.files.writeTextFile({userId: 'user1', area: 'cache', path: `${SHARED_COPY_DIRECTORY}/passwords.csv`}, 'passwords');
         await services.files.writeTextFile({userId: 'user1', area: 'cache', path: 'download'}, 'photo');
 
-        await startAdminManager(await createManagerContext({services}));
+        await startPasswordFileCleanup(await createManagerContext({services}));
 
         expect(await services.files.listFiles('user1', 'cache')).toMatchObject([{path: 'download'}]);
     });

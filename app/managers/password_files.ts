@@ -4,7 +4,7 @@ import {logUnexpectedError} from '@utils/errors';
 import type {Manager, ManagerContext} from './manager';
 import type {FileLocation} from '@services/media/files';
 
-/** Returns where the temporary passwords of an import are while they are being shared. */
+/** Returns the location of the file that holds the temporary passwords of an import during sharing. */
 export function getPasswordFileLocation(userId: string): FileLocation {
     return {userId, area: 'cache', path: 'temporary_passwords.csv'};
 }
@@ -19,8 +19,8 @@ export async function deletePasswordFiles({services, userId}: ManagerContext): P
     }
 }
 
-/** Deletes the password files of an import at both ends of a session: a kill of the app can have left them behind. */
-export async function startAdminManager(context: ManagerContext): Promise<Manager> {
+/** Deletes the password files of an import when a session stops, and when it starts, because the previous process can have been killed. */
+export async function startPasswordFileCleanup(context: ManagerContext): Promise<Manager> {
     await deletePasswordFiles(context);
     return {stop: () => deletePasswordFiles(context)};
 }
