@@ -32,8 +32,13 @@ const workspaceZones = [
     {target: ['functions', 'protocol'], from: 'app'},
 ];
 
-/** Metro bundles a package's root module whole, so the app imports these packages by subpath. */
-const wholePackageImports = ['lodash', 'date-fns'].map((name) => ({name, message: `Import from ${name}/<function>.`}));
+/** Metro bundles everything that an imported module re-exports, used or not. */
+const barrelImports = [
+    {regex: '^(lodash|date-fns|date-fns/locale|date-fns-tz)$', message: 'Import each function or locale from its own subpath.'},
+    {regex: '^zod($|/(?!v3$))', message: 'Import from zod/v3. The other entry points add over 600 KB to the phone bundle.'},
+];
+
+const firebaseImports = {group: ['firebase', 'firebase/*'], message: 'Only app/client imports firebase.'};
 
 export default [
     {
@@ -45,12 +50,12 @@ export default [
     },
     {
         files: ['app/**', 'protocol/**'],
-        ignores: ['app/client/**', '**/*.test.*'],
-        rules: {
-            'no-restricted-imports': ['error', {
-                paths: wholePackageImports,
-                patterns: [{group: ['firebase', 'firebase/*'], message: 'Only app/client imports firebase.'}],
-            }],
-        },
+        ignores: ['**/*.test.*'],
+        rules: {'no-restricted-imports': ['error', {patterns: [...barrelImports, firebaseImports]}]},
+    },
+    {
+        files: ['app/client/**'],
+        ignores: ['**/*.test.*'],
+        rules: {'no-restricted-imports': ['error', {patterns: barrelImports}]},
     },
 ];

@@ -5,7 +5,7 @@ import {DEFAULT_LANGUAGE, emailSchema, generateTemporaryPassword, languageSchema
 import {initializeApp} from 'firebase-admin/app';
 import {getAuth} from 'firebase-admin/auth';
 import {getFirestore} from 'firebase-admin/firestore';
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import {createOrganization} from '@functions/admin/organization/create_organization';
 
@@ -25,7 +25,7 @@ const optionsSchema = z.object({
 });
 
 function parseOptions(values: object): z.output<typeof optionsSchema> {
-    const result = optionsSchema.safeParse(values, {error: (issue) => (issue.input === undefined ? 'required option is missing' : undefined)});
+    const result = optionsSchema.safeParse(values, {errorMap: (_issue, {data, defaultError}) => ({message: data === undefined ? 'required option is missing' : defaultError})});
     if (!result.success) {
         const problems = result.error.issues.map((issue) => `--${issue.path.join('.')}: ${issue.message}`);
         throw new Error(`${problems.join('\n')}\n\n${USAGE}`);

@@ -1,7 +1,7 @@
 import {emailSchema, nameSchema, passwordSchema} from '@lanyard/protocol';
 import {useForm} from '@tanstack/react-form';
 import {fireEvent, screen} from '@testing-library/react-native';
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import {renderComponent} from '@test/support/render_component';
 

@@ -6,7 +6,7 @@ import {TextField} from './text_field';
 
 import type {AnyFieldApi} from '@tanstack/react-form';
 import type {ComponentProps, ReactNode} from 'react';
-import type {core} from 'zod';
+import type {ZodIssue} from 'zod/v3';
 
 type Props = Omit<ComponentProps<typeof TextField>, 'value' | 'onChangeText' | 'onBlur'> & {
     field: AnyFieldApi;
@@ -15,7 +15,7 @@ type Props = Omit<ComponentProps<typeof TextField>, 'value' | 'onChangeText' | '
 /** A TextField bound to a form `field`. It shows the field's first error (a zod issue or localized text), or else `error`. */
 export function FormTextField({field, error, ...textFieldProps}: Props): ReactNode {
     const intl = useIntl();
-    const fieldError: core.$ZodIssue | string | undefined = field.state.meta.errors[0];
+    const fieldError: ZodIssue | string | undefined = field.state.meta.errors[0];
     const fieldErrorText = typeof fieldError === 'object' ? formatValidationIssue(intl, fieldError) : fieldError;
 
     return (

@@ -2,7 +2,7 @@ import {MIN_PASSWORD_LENGTH, passwordSchema} from '@lanyard/protocol';
 import {revalidateLogic, useForm} from '@tanstack/react-form';
 import {useRef, useState, type ReactNode} from 'react';
 import {useIntl, type IntlShape} from 'react-intl';
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import {changePassword} from '@actions/remote/account';
 import {useApp} from '@context/app';
@@ -24,7 +24,7 @@ type Props = {
 
 type Passwords = {currentPassword: string; newPassword: string; repeatedPassword: string};
 
-function createPasswordsSchema(intl: IntlShape): z.ZodType<Passwords, Passwords> {
+function createPasswordsSchema(intl: IntlShape): z.ZodType<Passwords> {
     return z.object({currentPassword: z.string().min(1), newPassword: passwordSchema, repeatedPassword: z.string()}).
         refine(({currentPassword, newPassword}) => newPassword !== currentPassword, {
             path: ['newPassword'],

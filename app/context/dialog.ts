@@ -3,7 +3,7 @@ import {createContext} from 'react';
 import {useRequiredContext} from './use_required_context';
 
 import type {ErrorReason} from '@constants/error_reasons';
-import type {ZodType} from 'zod';
+import type {ZodType} from 'zod/v3';
 
 export type ConfirmOptions = {
     title: string;
@@ -20,7 +20,7 @@ export type TextPromptOptions = {
     message?: string;
     label: string;
     initialValue?: string;
-    schema: ZodType<string, string>;
+    schema: ZodType<string>;
 
     /** Defaults to "Save". */
     submitLabel?: string;

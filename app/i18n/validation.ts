@@ -1,8 +1,8 @@
 import type {IntlShape} from 'react-intl';
-import type {core} from 'zod';
+import type {ZodIssue} from 'zod/v3';
 
 /** Returns the user's text for a zod `issue` of a string field. The message of a `refine` check must be localized already. */
-export function formatValidationIssue(intl: IntlShape, issue: core.$ZodIssue): string {
+export function formatValidationIssue(intl: IntlShape, issue: ZodIssue): string {
     if (issue.code === 'custom') {
         return issue.message;
     }
@@ -21,7 +21,7 @@ export function formatValidationIssue(intl: IntlShape, issue: core.$ZodIssue): s
             {maximum: Number(issue.maximum)},
         );
     }
-    if (issue.code === 'invalid_format' && issue.format === 'email') {
+    if (issue.code === 'invalid_string' && issue.validation === 'email') {
         return intl.formatMessage({id: 'validation.email', defaultMessage: 'Enter a valid e-mail address.'});
     }
     return intl.formatMessage({id: 'validation.invalid', defaultMessage: 'This value isn’t valid.'});

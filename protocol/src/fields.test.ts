@@ -1,4 +1,4 @@
-import {emailSchema, groupNameSchema, idSchema, messageTextSchema, nameSchema, passwordSchema} from './fields';
+import {emailSchema, groupNameSchema, idSchema, messageTextSchema, nameSchema, passwordSchema, titleSchema} from './fields';
 
 describe('idSchema', () => {
     it('should accept a direct conversation id', () => {
@@ -11,8 +11,12 @@ describe('idSchema', () => {
 });
 
 describe('emailSchema', () => {
-    it('should ignore case and surrounding spaces', () => {
-        expect(emailSchema.parse(' Ana.Ruiz@Example.COM ')).toBe('ana.ruiz@example.com');
+    it('should lowercase the address', () => {
+        expect(emailSchema.parse('Ana.Ruiz@Example.COM')).toBe('ana.ruiz@example.com');
+    });
+
+    it('should trim the address', () => {
+        expect(emailSchema.parse(' ana@example.com ')).toBe('ana@example.com');
     });
 
     it.each(['', 'ana', 'ana@', 'ana ruiz@example.com'])('should refuse %j', (email) => {
@@ -21,12 +25,20 @@ describe('emailSchema', () => {
 });
 
 describe('passwordSchema', () => {
-    it('should accept 10 characters and keep their spaces', () => {
+    it.each([10, 128])('should accept %i characters', (length) => {
+        expect(passwordSchema.safeParse('a'.repeat(length)).success).toBe(true);
+    });
+
+    it('should keep surrounding spaces', () => {
         expect(passwordSchema.parse(' 23456789 ')).toBe(' 23456789 ');
     });
 
     it.each([9, 129])('should refuse %i characters', (length) => {
         expect(passwordSchema.safeParse('a'.repeat(length)).success).toBe(false);
+    });
+
+    it('should count an emoji as one character', () => {
+        expect(passwordSchema.safeParse('🔑'.repeat(9)).success).toBe(false);
     });
 });
 
@@ -45,5 +57,19 @@ describe.each([
 
     it('should refuse blank text', () => {
         expect(schema.safeParse(' \n\u3000').success).toBe(false);
+    });
+});
+
+describe('a character of two UTF-16 code units', () => {
+    it.each([
+        ['nameSchema', nameSchema, 60],
+        ['groupNameSchema', groupNameSchema, 60],
+        ['titleSchema', titleSchema, 80],
+    ])('should count once in %s', (_name, schema, maxLength) => {
+        expect(schema.safeParse('𠮷'.repeat(maxLength)).success).toBe(true);
+    });
+
+    it('should count twice in messageTextSchema, as it does in firestore.rules', () => {
+        expect(messageTextSchema.safeParse('𠮷'.repeat(2001)).success).toBe(false);
     });
 });

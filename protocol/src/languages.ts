@@ -1,4 +1,4 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 /** The selectable preferred languages: BCP-47 tag to the language's name in that language. */
 export const LANGUAGE_NAMES = {
@@ -37,7 +37,7 @@ export const LANGUAGE_NAMES = {
 
 export type Language = keyof typeof LANGUAGE_NAMES;
 
-export const LANGUAGES = Object.keys(LANGUAGE_NAMES) as Language[];
+export const LANGUAGES = Object.keys(LANGUAGE_NAMES) as [Language, ...Language[]];
 export const DEFAULT_LANGUAGE: Language = 'en';
 
 export const languageSchema = z.enum(LANGUAGES);

@@ -1,6 +1,6 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
-import {idSchema} from './fields';
+import {idSchema, uuidSchema} from './fields';
 
 type MessageIdentity = {orgId: string; conversationId: string; senderId: string; id: string};
 
@@ -37,7 +37,7 @@ export type ParsedStorageKey = {key: string; orgId: string; uploaderId: string} 
 const attachmentSegmentsSchema = z.tuple([idSchema, z.literal('conversations'), idSchema, idSchema, idSchema, z.enum(['original', 'thumbnail'])]);
 
 // A UUID has a fixed length, so no valid key is a prefix of another.
-const avatarSegmentsSchema = z.tuple([idSchema, z.enum(['avatars', 'group_avatars']), idSchema, z.guid()]);
+const avatarSegmentsSchema = z.tuple([idSchema, z.enum(['avatars', 'group_avatars']), idSchema, uuidSchema]);
 
 /** Returns null unless `key` has one of the forms that this module builds. */
 export function parseStorageKey(key: string): ParsedStorageKey | null {

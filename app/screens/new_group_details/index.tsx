@@ -4,7 +4,7 @@ import {randomUUID} from 'expo-crypto';
 import {useState, type ReactNode} from 'react';
 import {useIntl} from 'react-intl';
 import {StyleSheet, View} from 'react-native';
-import * as z from 'zod';
+import * as z from 'zod/v3';
 import {useShallow} from 'zustand/react/shallow';
 
 import {createGroup} from '@actions/remote/groups';

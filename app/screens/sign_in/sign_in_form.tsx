@@ -2,7 +2,7 @@ import {emailSchema} from '@lanyard/protocol';
 import {revalidateLogic, useForm, useStore} from '@tanstack/react-form';
 import {useRef, useState, type ReactNode} from 'react';
 import {useIntl} from 'react-intl';
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import {signIn} from '@actions/remote/account';
 import {Button} from '@components/button';

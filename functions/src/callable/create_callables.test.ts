@@ -52,6 +52,15 @@ describe('the exported callables', () => {
         });
     });
 
+    it('should name each invalid field of a request', async () => {
+        const [user] = await createUserDocuments('org1', 1);
+        const token = {uid: user.id, orgId: user.orgId, auth_time: AUTH_TIME_SECONDS};
+
+        const result = functions.removeGroupMember.run({auth: {uid: user.id, token}, data: {}});
+
+        await expect(result).rejects.toThrow('invalid removeGroupMember request: data.conversationId: Required; data.userId: Required');
+    });
+
     it.each(difference(CALLABLE_NAMES, ['changePassword']))('should refuse %s until the password is changed', async (name) => {
         await expect(callFunction(name, {mustChangePassword: true})).rejects.toHaveProperty('details.reason', 'password_change_required');
     });

@@ -1,6 +1,5 @@
 import {requestSchemas, type CallableName, type CallableRequest, type CallableResponse} from '@lanyard/protocol';
 import {onCall} from 'firebase-functions/https';
-import * as z from 'zod';
 
 import {authenticateCaller, type AccessLevel, type Caller} from './authenticate_caller';
 import {RefusalError} from './refusal';
@@ -13,7 +12,8 @@ type Handlers = {[Name in CallableName]?: Handler<Name>};
 function parseRequest(name: CallableName, data: unknown): CallableRequest<CallableName> {
     const result = requestSchemas[name].safeParse(data);
     if (!result.success) {
-        throw new RefusalError('invalid-argument', 'invalid_request', `invalid ${name} request: ${z.prettifyError(result.error)}`);
+        const issueTexts = result.error.issues.map(({path, message}) => `${['data', ...path].join('.')}: ${message}`);
+        throw new RefusalError('invalid-argument', 'invalid_request', `invalid ${name} request: ${issueTexts.join('; ')}`);
     }
     return result.data;
 }

@@ -1,6 +1,6 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
-import {emailSchema, idSchema, nameSchema, passwordSchema, roleSchema, titleSchema} from '../fields';
+import {createLengthCheck, emailSchema, idSchema, nameSchema, passwordSchema, roleSchema, titleSchema, uuidSchema} from '../fields';
 import {languageSchema} from '../languages';
 import {IMPORT_BATCH_SIZE, MAX_IMPORT_ROW_COUNT} from '../user_import/import_limits';
 import {importedProfileSchema} from '../user_import/validate_user_row';
@@ -10,7 +10,7 @@ import type {Conversation} from '../entities/conversation';
 export const MAX_MOVED_USER_COUNT = 500;
 const MAX_REJECTION_REASON_LENGTH = 500;
 
-export const rejectionReasonSchema = z.string().trim().min(1).max(MAX_REJECTION_REASON_LENGTH);
+export const rejectionReasonSchema = z.string().trim().superRefine(createLengthCheck(1, MAX_REJECTION_REASON_LENGTH));
 
 /** The fields of a user that an admin sets. */
 export const userProfileSchema = z.object({
@@ -44,7 +44,7 @@ export const adminRequestSchemas = {
 
     // The client generates one `importId` for all batches of a run. Repeating a request is safe.
     importUsers: z.object({
-        importId: z.uuid(),
+        importId: uuidSchema,
         rows: z.array(importRowSchema).min(1).max(IMPORT_BATCH_SIZE).refine(
             (rows) => new Set(rows.map((row) => row.email)).size === rows.length,
             'rows contains a duplicate email',
@@ -52,7 +52,7 @@ export const adminRequestSchemas = {
     }),
 
     // Called after the admin has shared the passwords of `userIds`. Until then, a later import offers to reissue them.
-    confirmPasswordsShared: z.object({importId: z.uuid(), userIds: z.array(idSchema).min(1).max(MAX_IMPORT_ROW_COUNT)}),
+    confirmPasswordsShared: z.object({importId: uuidSchema, userIds: z.array(idSchema).min(1).max(MAX_IMPORT_ROW_COUNT)}),
 
     // `cursor` is null for the first page, then the previous page's `nextCursor`. `conversationId` selects that one group.
     listGroups: z.object({cursor: idSchema.nullable(), conversationId: idSchema.optional()}),
@@ -62,7 +62,7 @@ export const adminRequestSchemas = {
     renameDepartment: z.object({departmentId: idSchema, name: nameSchema}),
 
     // `index` is the final position among the children of `parentId`. Null, or an index past the end, appends.
-    moveDepartment: z.object({departmentId: idSchema, parentId: idSchema.nullable(), index: z.int().min(0).nullable()}),
+    moveDepartment: z.object({departmentId: idSchema, parentId: idSchema.nullable(), index: z.number().int().safe().min(0).nullable()}),
     removeDepartment: z.object({departmentId: idSchema}),
 
     decideDeletionRequest: z.discriminatedUnion('decision', [

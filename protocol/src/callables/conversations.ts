@@ -1,16 +1,18 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
-import {groupNameSchema, idSchema} from '../fields';
+import {groupNameSchema, idSchema, uuidSchema} from '../fields';
 import {MAX_GROUP_MEMBER_COUNT, MIN_GROUP_CONTACT_COUNT} from '../limits';
 
-const avatarKeySchema = z.string().min(1).max(512).nullable();
+const MAX_AVATAR_KEY_LENGTH = 512;
+
+const avatarKeySchema = z.string().min(1).max(MAX_AVATAR_KEY_LENGTH).nullable();
 
 export const conversationRequestSchemas = {
     openDirectConversation: z.object({userId: idSchema}),
     createGroup: z.object({
 
         // The client generates the id, so that a repeated request creates one group.
-        conversationId: z.uuid(),
+        conversationId: uuidSchema,
         name: groupNameSchema,
         userIds: z.array(idSchema).min(MIN_GROUP_CONTACT_COUNT).max(MAX_GROUP_MEMBER_COUNT - 1),
         avatarKey: avatarKeySchema,

@@ -5,7 +5,7 @@ import {mediaRequestSchemas, type MediaResponses} from './media';
 import {pushRequestSchemas, type PushResponses} from './push';
 import {translationRequestSchemas, type TranslationResponses} from './translation';
 
-import type * as z from 'zod';
+import type * as z from 'zod/v3';
 
 /** The request schema of every callable, by function name. Forms and the server validate with the same schema. */
 export const requestSchemas = {

@@ -1,4 +1,4 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import {idSchema} from '../fields';
 
@@ -6,15 +6,16 @@ import type {Attachment} from '../entities/message';
 import type {RefusalReason} from '../refusal_reasons';
 
 export const MAX_DOWNLOAD_KEY_COUNT = 100;
+const MAX_STORAGE_KEY_LENGTH = 1024;
 
 // The handlers parse a key, so that one malformed key does not fail the other keys of its request.
-const storageKeySchema = z.string().max(1024);
+const storageKeySchema = z.string().max(MAX_STORAGE_KEY_LENGTH);
 
 /** `type/subtype` without parameters (RFC 6838). The character set keeps it one HTTP header value. */
 export const mimeTypeSchema = z.string().regex(/^[a-z0-9][\w!#$&^.+-]{0,126}\/[a-z0-9][\w!#$&^.+-]{0,126}$/i);
 
 export const mediaRequestSchemas = {
-    createUploadUrl: z.object({key: storageKeySchema, mimeType: mimeTypeSchema, sizeBytes: z.int().min(0)}),
+    createUploadUrl: z.object({key: storageKeySchema, mimeType: mimeTypeSchema, sizeBytes: z.number().int().safe().min(0)}),
     createDownloadUrls: z.object({keys: z.array(storageKeySchema).min(1).max(MAX_DOWNLOAD_KEY_COUNT)}),
     deleteMedia: z.object({key: storageKeySchema}),
 

@@ -1,4 +1,4 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import {idSchema} from '../fields';
 
@@ -11,7 +11,7 @@ const pushTokenSchema = z.discriminatedUnion('platform', [
     z.object({platform: z.literal('android'), token: z.string().min(1).max(MAX_TOKEN_LENGTH)}),
 
     // An APNs token becomes a segment of a request path. Lowercasing gives each token one spelling, and so one owner.
-    z.object({platform: z.literal('ios'), token: z.hex().min(1).max(MAX_TOKEN_LENGTH).toLowerCase()}),
+    z.object({platform: z.literal('ios'), token: z.string().regex(/^[0-9a-f]+$/i).max(MAX_TOKEN_LENGTH).toLowerCase()}),
 ]);
 
 /** The data of every push. The app opens `conversationId` only in a session of `recipientId`. */

@@ -1,4 +1,4 @@
-import * as z from 'zod';
+import * as z from 'zod/v3';
 
 import {emailSchema, nameSchema, roleSchema, titleSchema, type Role} from '../fields';
 import {DEFAULT_LANGUAGE, languageSchema} from '../languages';
