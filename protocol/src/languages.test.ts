@@ -41,7 +41,7 @@ describe('isSameLanguage', () => {
 });
 
 describe('getInterfaceLanguage', () => {
-    it.each([['pt-BR', 'pt-BR'], ['ja', 'en'], ['zh-Hant', 'en']])('should map the preferred language %s to %s', (language, expected) => {
-        expect(getInterfaceLanguage(language)).toBe(expected);
+    it.each([['pt-BR', 'pt-BR'], ['ja', 'en'], ['zh-Hant', 'en']])('should map the preferred language %s to %s', (language, expectedLanguage) => {
+        expect(getInterfaceLanguage(language)).toBe(expectedLanguage);
     });
 });

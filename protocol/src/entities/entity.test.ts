@@ -5,10 +5,16 @@ function buildSnapshot(data) {
 }
 
 describe('convertSnapshot', () => {
-    it('should convert top-level and nested Timestamps to epoch milliseconds', () => {
-        const snapshot = buildSnapshot({updatedAt: {toMillis: () => 200}, lastMessage: {createdAt: {toMillis: () => 100}}});
+    it('should convert a Timestamp to epoch milliseconds', () => {
+        const snapshot = buildSnapshot({updatedAt: {toMillis: () => 200}});
 
-        expect(convertSnapshot(snapshot)).toEqual({id: 'document1', updatedAt: 200, lastMessage: {createdAt: 100}});
+        expect(convertSnapshot(snapshot)).toEqual({id: 'document1', updatedAt: 200});
+    });
+
+    it('should convert a Timestamp inside a map', () => {
+        const snapshot = buildSnapshot({lastMessage: {createdAt: {toMillis: () => 100}}});
+
+        expect(convertSnapshot(snapshot)).toEqual({id: 'document1', lastMessage: {createdAt: 100}});
     });
 
     it('should keep nulls, arrays and primitives', () => {

@@ -1,3 +1,5 @@
+import chunk from 'lodash/chunk';
+
 import {IMPORT_BATCH_SIZE} from './import_limits';
 import {generateTemporaryPassword, type RandomByteSource} from './temporary_password';
 
@@ -16,7 +18,5 @@ export function buildImportBatches(plan: Pick<ImportPlan, 'usersToCreate' | 'use
         ...plan.usersToCreate.map((user) => buildRow(user, false)),
         ...plan.usersToReissue.map((user) => buildRow(user, true)),
     ];
-
-    const batchCount = Math.ceil(rows.length / IMPORT_BATCH_SIZE);
-    return Array.from({length: batchCount}, (_value, index) => rows.slice(index * IMPORT_BATCH_SIZE, (index + 1) * IMPORT_BATCH_SIZE));
+    return chunk(rows, IMPORT_BATCH_SIZE);
 }

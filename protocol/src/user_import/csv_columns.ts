@@ -1,6 +1,6 @@
 import {normalizeSearchText} from '../search_text';
 
-/** The accepted headers of each column, reduced to lowercase letters and digits. Where a file has several, the first listed wins. */
+/** The accepted headers of each column, reduced to lowercase letters and digits. Where a file has several, the first listed takes precedence. */
 const COLUMN_HEADERS = {
     email: ['workemail', 'workemailaddress', 'email', 'emailaddress', 'mail'],
     name: ['displayname', 'fullname', 'name', 'employeename'],

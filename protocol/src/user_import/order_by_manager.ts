@@ -1,12 +1,12 @@
 type ManagedRow = {email: string; managerEmail: string | null};
 
-export type ManagerFaultReason = 'manager_not_found' | 'manager_cycle' | 'manager_rejected';
+export type ManagerRejectionReason = 'manager_not_found' | 'manager_cycle' | 'manager_rejected';
 
 type ManagerOrder<Row> = {
 
     /** Each row comes after its manager's row. */
     orderedRows: Row[];
-    faults: Array<{row: Row; reason: ManagerFaultReason}>;
+    rejections: Array<{row: Row; reason: ManagerRejectionReason}>;
 };
 
 /** Sorts `rows` topologically by manager, in linear time. `existingEmails` are the managers that need no row. */
@@ -14,7 +14,7 @@ export function orderByManager<Row extends ManagedRow>(rows: Row[], existingEmai
     const rowsByEmail = new Map<string | null, Row>(rows.map((row) => [row.email, row]));
     const availableEmails = new Set(existingEmails);
     const visitedRows = new Set<Row>();
-    const order: ManagerOrder<Row> = {orderedRows: [], faults: []};
+    const order: ManagerOrder<Row> = {orderedRows: [], rejections: []};
 
     for (const startRow of rows) {
         const chain: Row[] = [];
@@ -31,9 +31,9 @@ export function orderByManager<Row extends ManagedRow>(rows: Row[], existingEmai
                 availableEmails.add(row.email);
                 order.orderedRows.push(row);
             } else if (cycleRows.has(row)) {
-                order.faults.push({row, reason: 'manager_cycle'});
+                order.rejections.push({row, reason: 'manager_cycle'});
             } else {
-                order.faults.push({row, reason: rowsByEmail.has(row.managerEmail) ? 'manager_rejected' : 'manager_not_found'});
+                order.rejections.push({row, reason: rowsByEmail.has(row.managerEmail) ? 'manager_rejected' : 'manager_not_found'});
             }
         }
     }

@@ -44,7 +44,7 @@ const LANGUAGES_BY_NAME = new Map(LANGUAGES.flatMap((language) => (
     [LANGUAGE_NAMES[language], ...LANGUAGE_ALIASES[language]].map((name) => [splitWords(name).join(' '), language] as const)
 )));
 
-/** Returns the language that a BCP-47 tag or a name denotes. The longest known prefix of a name wins, so `English (UK)` gives `en`. */
+/** Returns the language that a BCP-47 tag or a name denotes. A name matches by its longest known prefix, so `English (UK)` gives `en`. */
 export function parseLanguage(text: string): Language | undefined {
     const words = splitWords(text);
     return [3, 2, 1].map((wordCount) => LANGUAGES_BY_NAME.get(words.slice(0, wordCount).join(' '))).find(Boolean) ?? matchLanguage(text);

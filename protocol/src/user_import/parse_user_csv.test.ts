@@ -41,10 +41,12 @@ describe('parseUserCsv', () => {
         expect(parseUserCsv('email,name,Departmnet,\nines@example.com,Inés,Sales,').ignoredHeaders).toEqual(['Departmnet']);
     });
 
-    it('should count titles, blank rows and multi-line cells in line numbers', () => {
-        const {rows} = parseUserCsv('Staff\nemail,name\n\nines@example.com,"Inés\nRuiz"\nli@example.com,Li Wei');
-
-        expect(rows.map((row) => row.line)).toEqual([4, 6]);
+    it.each([
+        ['a title', 'Staff\nemail,name\nli@example.com,Li Wei', [3]],
+        ['a blank row', 'email,name\n\nli@example.com,Li Wei', [3]],
+        ['each line of a multi-line cell', 'email,name\nines@example.com,"Inés\nRuiz"\nli@example.com,Li Wei', [2, 4]],
+    ])('should count %s in line numbers', (_description, text, expectedLines) => {
+        expect(parseUserCsv(text).rows.map((row) => row.line)).toEqual(expectedLines);
     });
 
     it('should flag a row that an unquoted delimiter has shifted', () => {
@@ -57,8 +59,8 @@ describe('parseUserCsv', () => {
         ['email,name\n', {reason: 'no_rows'}],
         ['email,name,E-mail\na@example.com,A,b@example.com', {reason: 'duplicate_column', header: 'E-mail'}],
         ['email,name\na@example.com,"A\nb@example.com,B', {reason: 'malformed_quotes', line: 2}],
-    ])('should refuse %j with %j', (text, error) => {
-        expect(parseUserCsv(text)).toEqual({error});
+    ])('should refuse %j with %j', (text, expectedError) => {
+        expect(parseUserCsv(text)).toEqual({error: expectedError});
     });
 
     it('should accept MAX_IMPORT_ROW_COUNT rows between blank ones', () => {

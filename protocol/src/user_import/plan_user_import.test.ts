@@ -44,8 +44,8 @@ describe('planUserImport', () => {
         [{language: 'Tamil'}, 'invalid_language'],
         [{managerEmail: 'missing@example.com'}, 'manager_not_found'],
         [{managerEmail: 'a@example.com'}, 'manager_cycle'],
-    ])('should reject %j as %s', (row, reason) => {
-        expect(planRows([row])).toMatchObject({usersToCreate: [], rejectedRows: [{line: 2, reason}]});
+    ])('should reject %j as %s', (row, expectedReason) => {
+        expect(planRows([row])).toMatchObject({usersToCreate: [], rejectedRows: [{line: 2, reason: expectedReason}]});
     });
 
     it('should skip a repetition of a row', () => {
@@ -99,10 +99,20 @@ describe('planUserImport', () => {
         expect(rejectedRows.map((row) => row.reason)).toEqual(['manager_rejected', 'invalid_name']);
     });
 
-    it('should list each missing department once, parents first', () => {
-        const rows = [{department: 'sales/Iberia/Madrid'}, {email: 'b@example.com', department: 'SALES/iberia'}];
+    it('should list a missing department before its children', () => {
+        expect(planRows([{department: 'Sales/Iberia'}]).departmentPathsToCreate).toEqual([['Sales'], ['Sales', 'Iberia']]);
+    });
 
-        expect(planRows(rows, {departments: [buildDepartment({name: 'Sales'})]}).departmentPathsToCreate).toEqual([['Sales', 'Iberia'], ['Sales', 'Iberia', 'Madrid']]);
+    it('should list a missing department once when rows spell it differently', () => {
+        const rows = [{department: 'Sales'}, {email: 'b@example.com', department: 'SALES'}];
+
+        expect(planRows(rows).departmentPathsToCreate).toEqual([['Sales']]);
+    });
+
+    it('should match an existing parent department regardless of case', () => {
+        const plan = planRows([{department: 'sales/Iberia'}], {departments: [buildDepartment({name: 'Sales'})]});
+
+        expect(plan.departmentPathsToCreate).toEqual([['Sales', 'Iberia']]);
     });
 
     it('should match an existing department whose name contains a slash', () => {

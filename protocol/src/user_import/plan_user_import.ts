@@ -1,5 +1,5 @@
 import {DepartmentPathIndex} from './department_paths';
-import {orderByManager, type ManagerFaultReason} from './order_by_manager';
+import {orderByManager, type ManagerRejectionReason} from './order_by_manager';
 import {hasUnsharedPassword} from './temporary_password';
 import {validateUserRow, type ImportedProfile, type InvalidRowReason} from './validate_user_row';
 
@@ -8,7 +8,7 @@ import type {Department} from '../entities/organization';
 import type {User} from '../entities/user';
 
 export type ImportSkipReason = 'account_exists' | 'duplicate_row';
-export type ImportRejectionReason = InvalidRowReason | ManagerFaultReason | 'conflicting_duplicate';
+export type ImportRejectionReason = InvalidRowReason | ManagerRejectionReason | 'conflicting_duplicate';
 
 export type PlannedUser = ImportedProfile & {line: number};
 type ExcludedRow<Reason> = Pick<PlannedUser, 'line' | 'email' | 'displayName'> & {reason: Reason};
@@ -104,9 +104,9 @@ export function planUserImport(rows: UserCsvRow[], directory: Directory): Import
     const uniqueRows = filterUniqueRows(validRows, plan);
     const newRows = filterNewRows(uniqueRows, directory.users, plan);
 
-    const {orderedRows, faults} = orderByManager(newRows, directory.users.map((user) => user.email));
+    const {orderedRows, rejections} = orderByManager(newRows, directory.users.map((user) => user.email));
     const rejectedEmails = new Set<string | null>(plan.rejectedRows.map((row) => row.email.toLowerCase()));
-    for (const {row, reason} of faults) {
+    for (const {row, reason} of rejections) {
         plan.rejectedRows.push(excludeRow(row, rejectedEmails.has(row.managerEmail) ? 'manager_rejected' : reason));
     }
 
