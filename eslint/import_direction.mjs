@@ -34,7 +34,7 @@ const workspaceZones = [
 
 /** Metro bundles everything that an imported module re-exports, used or not. */
 const barrelImports = [
-    {regex: '^(lodash|date-fns|date-fns/locale|date-fns-tz)$', message: 'Import each function or locale from its own subpath.'},
+    {regex: '^(lodash|date-fns|date-fns/locale|date-fns-tz)$', allowTypeImports: true, message: 'Import each function or locale from its own subpath.'},
     {regex: '^zod($|/(?!v3$))', message: 'Import from zod/v3. The other entry points add over 600 KB to the phone bundle.'},
 ];
 
