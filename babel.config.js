@@ -1,3 +1,6 @@
 module.exports = {
     presets: ['babel-preset-expo'],
+    env: {
+        production: {plugins: [require.resolve('./babel/date_fns_imports')]},
+    },
 };
