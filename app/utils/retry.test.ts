@@ -11,18 +11,43 @@ describe('subscribeWithRetry', () => {
     let subscribe;
     let unsubscribe;
 
+    function reportError() {
+        const [onError] = subscribe.mock.lastCall;
+        onError(new AppError('unreachable', 'stream closed'));
+    }
+
     beforeEach(() => {
         jest.useFakeTimers();
         subscribe = jest.fn(() => jest.fn());
         unsubscribe = subscribeWithRetry(subscribe);
-        const [reportError] = subscribe.mock.lastCall;
-        reportError(new AppError('unreachable', 'stream closed'));
+        reportError();
     });
 
     afterEach(() => jest.useRealTimers());
 
     it('should subscribe again 2 s after an error', () => {
         jest.advanceTimersByTime(2000);
+
+        expect(subscribe).toHaveBeenCalledTimes(2);
+    });
+
+    it.each([
+        {lifetimeMs: 60_000, expectedDelayMs: 4000},
+        {lifetimeMs: 60_001, expectedDelayMs: 2000},
+    ])('should wait $expectedDelayMs ms when the second subscription fails after $lifetimeMs ms', ({lifetimeMs, expectedDelayMs}) => {
+        jest.advanceTimersByTime(2000 + lifetimeMs);
+        const failedAt = Date.now();
+
+        reportError();
+        jest.advanceTimersToNextTimer();
+
+        expect(subscribe).toHaveBeenCalledTimes(3);
+        expect(Date.now() - failedAt).toBe(expectedDelayMs);
+    });
+
+    it('should subscribe again only once after two errors of one subscription', () => {
+        reportError();
+        jest.runAllTimers();
 
         expect(subscribe).toHaveBeenCalledTimes(2);
     });
