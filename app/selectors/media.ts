@@ -2,6 +2,7 @@ import {compareMessages, type Attachment, type Message} from '@lanyard/protocol'
 
 import {getMediaHistoryKey, type MediaCategory, type MediaHistory} from '@store/media_state';
 
+import {selectHasLeftConversation} from './conversations';
 import {selectMessage} from './messages';
 
 import type {OutboxItem} from '@store/outbox_item';
@@ -18,8 +19,11 @@ export function selectOutboxItemByKey(state: SessionState, key: string): OutboxI
     return state.outbox.find(({message: {attachment}}) => attachment?.storageKey === key || attachment?.thumbKey === key);
 }
 
-export function selectIsMessageDeleted(state: SessionState, conversationId: string, messageId: string): boolean {
-    return messageId in state.deletedMessageIds || Boolean(selectMessage(state, conversationId, messageId)?.deleted);
+/** True if the message is deleted, or the user has left its conversation. */
+export function selectIsMessageRemoved(state: SessionState, conversationId: string, messageId: string): boolean {
+    return selectHasLeftConversation(state, conversationId) ||
+        messageId in state.deletedMessageIds ||
+        Boolean(selectMessage(state, conversationId, messageId)?.deleted);
 }
 
 /** Returns the fetched history while it adjoins the conversation's loaded range. */

@@ -2,7 +2,7 @@ import sortBy from 'lodash/sortBy';
 import sumBy from 'lodash/sumBy';
 
 import {selectAreConversationsLoaded, selectHasLeftConversation, selectJoinedConversations} from '@selectors/conversations';
-import {selectIsMessageDeleted} from '@selectors/media';
+import {selectIsMessageRemoved} from '@selectors/media';
 import {observeFields, type SessionState} from '@store/session_store';
 import {logUnexpectedError} from '@utils/errors';
 
@@ -37,7 +37,7 @@ export function startCachePruner(context: ManagerContext, {getLastUseTime}: Medi
                 case 'group_avatar':
                     return selectAreConversationsLoaded(state) && isAvatarObsolete(state, file.key, groupAvatarKeys.has(file.key));
                 default:
-                    return selectHasLeftConversation(state, file.conversationId) || selectIsMessageDeleted(state, file.conversationId, file.messageId);
+                    return selectIsMessageRemoved(state, file.conversationId, file.messageId);
             }
         });
     }

@@ -17,8 +17,7 @@ import {useCopyText} from '@hooks/use_copy_text';
 import {useSessionSelector} from '@hooks/use_session_selector';
 import {defineStyles, useStyles} from '@hooks/use_styles';
 import {MESSAGE_LABELS} from '@i18n/message_preview';
-import {selectHasLeftConversation} from '@selectors/conversations';
-import {selectIsMessageDeleted} from '@selectors/media';
+import {selectIsMessageRemoved} from '@selectors/media';
 import {formatCoordinates} from '@utils/coordinates';
 
 import type {ScreenProps} from '@constants/routes';
@@ -37,7 +36,7 @@ export function LocationViewerScreen({navigation, route}: ScreenProps<'LocationV
     const runWithToast = useActionRunner();
     const {LocationMap, openMapsApp} = useApp().services;
     const coordinatesText = formatCoordinates(coordinates);
-    const isRemoved = useSessionSelector((state) => selectIsMessageDeleted(state, conversationId, messageId) || selectHasLeftConversation(state, conversationId));
+    const isRemoved = useSessionSelector((state) => selectIsMessageRemoved(state, conversationId, messageId));
 
     useEffect(() => {
         if (isRemoved && navigation.isFocused()) {

@@ -14,8 +14,7 @@ import {useShareAttachment} from '@hooks/use_share_attachment';
 import {useSharedMedia} from '@hooks/use_shared_media';
 import {formatErrorReason} from '@i18n/errors';
 import {formatUserName} from '@i18n/names';
-import {selectHasLeftConversation} from '@selectors/conversations';
-import {hasAttachment, selectIsMessageDeleted} from '@selectors/media';
+import {hasAttachment, selectIsMessageRemoved} from '@selectors/media';
 import {getOutboxMessage, selectOutboxItem} from '@selectors/messages';
 
 import {MediaPager} from './media_pager';
@@ -37,7 +36,7 @@ export function MediaViewerScreen({navigation, route}: ScreenProps<'MediaViewer'
     const index = messages.findIndex(({id}) => id === messageId);
     const message = messages[index];
     const senderName = useSessionSelector((state) => (message ? formatUserName(intl, state, message.senderId) : ''));
-    const isRemoved = useSessionSelector((state) => selectIsMessageDeleted(state, conversationId, messageId) || selectHasLeftConversation(state, conversationId));
+    const isRemoved = useSessionSelector((state) => selectIsMessageRemoved(state, conversationId, messageId));
     const isUnavailable = !message && (isRemoved || isComplete);
 
     // A reconnection after many changes replaces the loaded messages with the newest page.
