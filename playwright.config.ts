@@ -4,7 +4,7 @@ import {defineConfig} from '@playwright/test';
 
 const baseURL = `http://localhost:${process.env.LANYARD_PREVIEW_PORT ?? 8081}`;
 
-export default defineConfig({
+export default defineConfig<{shouldRefreshListeners: boolean}>({
     workers: 1,
     timeout: 180_000,
     expect: {timeout: 30_000},
@@ -21,14 +21,19 @@ export default defineConfig({
         },
     },
     projects: [
-        {name: 'flows', testDir: 'test/browser', testMatch: '*.test.ts'},
-        {name: 'screenshots', testDir: 'test/browser/screenshots', testMatch: '*.screenshots.ts'},
+        {name: 'flows', testDir: 'test/browser', testMatch: '*.test.ts', use: {shouldRefreshListeners: true}},
+        {name: 'screenshots', testDir: 'test/browser/screenshots', testMatch: '*.screenshots.ts', use: {shouldRefreshListeners: true}},
     ],
     webServer: {
         command: 'npm run dev',
+        env: {
 
-        // Overrides dev/.env, so that the tests get the fake translation backend.
-        env: {TRANSLATION_URL: ''},
+            // Overrides dev/.env, so that the tests get the fake translation backend.
+            TRANSLATION_URL: '',
+
+            // The emulator would otherwise start 50 processes for a batch of messages.
+            FUNCTIONS_EMULATOR_PARALLEL: '4',
+        },
         url: baseURL,
         timeout: 300_000,
         reuseExistingServer: !process.env.CI,

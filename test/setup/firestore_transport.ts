@@ -1,6 +1,7 @@
 import {URL} from 'node:url';
 
 import {LOOPBACK_HOST} from '@dev/emulators';
+import {cancelListenerRefresh, isListenRequest, scheduleListenerRefresh} from '@test/support/listener_refresh';
 
 // Runs Firestore over WebChannel, as phones do. The SDK's Node build uses gRPC, whose frames the emulator corrupts under load.
 jest.mock('@firebase/firestore', () => {
@@ -15,16 +16,24 @@ jest.mock('@firebase/firestore', () => {
 });
 
 const nodeFetch = globalThis.fetch;
+
+async function sendWebChannelRequest(request, options) {
+    // The emulator closes WebChannel sockets unannounced. A phone repeats a request that meets such a socket; Node's fetch fails.
+    request.headers.set('Connection', 'close');
+
+    const listenBody = isListenRequest(request.method, request.url) ? await request.clone().text() : '';
+    const response = await nodeFetch(request, options);
+    scheduleListenerRefresh(listenBody);
+    return response;
+}
+
 globalThis.fetch = (input, options) => {
     // After a connection error, WebChannel probes a Google address.
     const {hostname} = new URL(input.url ?? input);
     if (hostname !== LOOPBACK_HOST) {
         return Promise.reject(new TypeError(`hostname ${hostname} is not ${LOOPBACK_HOST}`));
     }
-
-    // The emulator closes WebChannel sockets unannounced. A phone repeats a request that meets such a socket; Node's fetch fails.
-    if (input instanceof Request) {
-        input.headers.set('Connection', 'close');
-    }
-    return nodeFetch(input, options);
+    return input instanceof Request ? sendWebChannelRequest(input, options) : nodeFetch(input, options);
 };
+
+afterEach(cancelListenerRefresh);

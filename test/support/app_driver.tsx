@@ -1,4 +1,4 @@
-import {act, cleanupAsync, fireEvent, render, screen, within} from '@testing-library/react-native';
+import {act, cleanupAsync, fireEvent, render, screen, waitFor, within} from '@testing-library/react-native';
 import {getApps} from 'firebase/app';
 import {View} from 'react-native';
 
@@ -6,7 +6,7 @@ import {createEmulatorFirebaseConfig} from '@dev/emulator_firebase_config';
 import {createFakeServices} from '@dev/fake_services';
 import {createApp} from '@init/create_app';
 
-import './emulator_retry';
+import {openConversation} from './conversation_driver';
 import {waitUntil} from './wait_until';
 
 // Testing Library fires events only in the latest tree, so all apps of a test share one.
@@ -36,6 +36,12 @@ afterEach(async () => {
     }
 });
 
+/** A control can be disabled until its data has loaded, and Testing Library drops a press on it without an error. */
+async function pressWhenEnabled(element) {
+    await waitFor(() => expect(element).toBeEnabled());
+    fireEvent.press(element);
+}
+
 /**
  * Cold-starts the whole app against the emulators. Returns Testing Library queries scoped to it, with its fake `services`.
  * Pass the `services` of a killed app to launch on the same phone again.
@@ -58,8 +64,8 @@ export function launchApp(services = createFakeServices()) {
     return {
         ...queries,
         services,
-        pressTestId: async (testID) => fireEvent.press(await queries.findByTestId(testID)),
-        pressText: async (text) => fireEvent.press(await queries.findByText(text)),
+        pressTestId: async (testID) => pressWhenEnabled(await queries.findByTestId(testID)),
+        pressText: async (text) => pressWhenEnabled(await queries.findByText(text)),
         typeText: async (testID, text) => fireEvent.changeText(await queries.findByTestId(testID), text),
         setDeviceState: (changes) => act(() => services.setDeviceState(changes)),
         kill() {
@@ -80,4 +86,18 @@ export async function launchSignedInApp(user, services) {
     await submitSignIn(app, user);
     await app.findByTestId('chats.screen');
     return app;
+}
+
+export async function launchAppInConversation(user, conversation, services) {
+    const app = await launchSignedInApp(user, services);
+    await openConversation(app, conversation.id);
+    return app;
+}
+
+/** Brings a backgrounded `app` to the foreground while the wall clock is `elapsedMs` ahead. */
+export function resumeApp(app, elapsedMs) {
+    const resumeTime = Date.now() + elapsedMs;
+    const nowSpy = jest.spyOn(Date, 'now').mockReturnValue(resumeTime);
+    app.setDeviceState({appStatus: 'active'});
+    nowSpy.mockRestore();
 }

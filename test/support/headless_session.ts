@@ -3,8 +3,6 @@ import {createFakeServices} from '@dev/fake_services';
 import {createSessionManager} from '@managers/session/session_manager';
 import {createAppStore} from '@store/app_store';
 
-import './emulator_retry';
-
 const runningManagers = [];
 
 afterEach(() => Promise.all(runningManagers.splice(0).map((sessionManager) => sessionManager.stop())));
