@@ -1,5 +1,5 @@
-import {launchSignedInApp} from '@test/support/app_driver';
-import {openConversation, sendText} from '@test/support/conversation_driver';
+import {launchAppInConversation} from '@test/support/app_driver';
+import {sendText} from '@test/support/conversation_driver';
 import {deployedContext} from '@test/support/server_context';
 import {createTestDirectConversation, createTestMessage, createTestOrganization, createTestUser} from '@test/support/server_data';
 
@@ -10,10 +10,8 @@ describe('a message to a user whose chat is open', () => {
         const recipient = await createTestUser(deployedContext, orgId);
         const conversation = await createTestDirectConversation(deployedContext, sender, recipient);
         await createTestMessage(deployedContext, conversation, recipient, {text: 'Are you there?'});
-        const senderApp = await launchSignedInApp(sender);
-        const recipientApp = await launchSignedInApp(recipient);
-        await openConversation(senderApp, conversation.id);
-        await openConversation(recipientApp, conversation.id);
+        const senderApp = await launchAppInConversation(sender, conversation);
+        const recipientApp = await launchAppInConversation(recipient, conversation);
 
         await sendText(senderApp, 'hello');
 

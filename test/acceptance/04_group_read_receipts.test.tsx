@@ -1,5 +1,5 @@
-import {launchSignedInApp} from '@test/support/app_driver';
-import {openConversation, sendText} from '@test/support/conversation_driver';
+import {launchAppInConversation} from '@test/support/app_driver';
+import {sendText} from '@test/support/conversation_driver';
 import {deployedContext} from '@test/support/server_context';
 import {createTestGroup, createTestOrganization, createTestUser} from '@test/support/server_data';
 
@@ -8,22 +8,16 @@ describe('a message that one of two recipients has read', () => {
     let secondReader;
     let senderApp;
 
-    async function openGroupAs(user) {
-        const app = await launchSignedInApp(user);
-        await openConversation(app, group.id);
-        return app;
-    }
-
     beforeEach(async () => {
         const orgId = await createTestOrganization(deployedContext);
         const sender = await createTestUser(deployedContext, orgId);
         const firstReader = await createTestUser(deployedContext, orgId, {displayName: 'Priya Nair'});
         secondReader = await createTestUser(deployedContext, orgId, {displayName: 'Tom Becker'});
         group = await createTestGroup(deployedContext, [sender, firstReader, secondReader]);
-        senderApp = await openGroupAs(sender);
+        senderApp = await launchAppInConversation(sender, group);
         await sendText(senderApp, 'hello');
 
-        await openGroupAs(firstReader);
+        await launchAppInConversation(firstReader, group);
         await senderApp.pressTestId('conversation.read_by');
         await senderApp.findByText('Read by 1 of 2');
     });
@@ -34,9 +28,9 @@ describe('a message that one of two recipients has read', () => {
     });
 
     it('should become read when the other recipient reads it', async () => {
-        await openGroupAs(secondReader);
+        await launchAppInConversation(secondReader, group);
 
         expect(await senderApp.findByLabelText('Read')).toBeOnTheScreen();
-        expect(senderApp.getByText('Read by all')).toBeOnTheScreen();
+        expect(await senderApp.findByText('Read by all')).toBeOnTheScreen();
     });
 });

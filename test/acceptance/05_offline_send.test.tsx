@@ -1,5 +1,5 @@
-import {launchSignedInApp} from '@test/support/app_driver';
-import {openConversation, sendText} from '@test/support/conversation_driver';
+import {launchAppInConversation} from '@test/support/app_driver';
+import {sendText} from '@test/support/conversation_driver';
 import {deployedContext} from '@test/support/server_context';
 import {createTestGroup, createTestOrganization, createTestUser, readMessageTexts} from '@test/support/server_data';
 
@@ -12,8 +12,7 @@ describe('a message that is sent offline', () => {
         const orgId = await createTestOrganization(deployedContext);
         sender = await createTestUser(deployedContext, orgId);
         group = await createTestGroup(deployedContext, [sender, await createTestUser(deployedContext, orgId)]);
-        app = await launchSignedInApp(sender);
-        await openConversation(app, group.id);
+        app = await launchAppInConversation(sender, group);
 
         app.setDeviceState({hasNetwork: false});
         await sendText(app, 'hello');
@@ -32,8 +31,7 @@ describe('a message that is sent offline', () => {
         app.kill();
         app.services.setDeviceState({hasNetwork: true});
 
-        const relaunchedApp = await launchSignedInApp(sender, app.services);
-        await openConversation(relaunchedApp, group.id);
+        const relaunchedApp = await launchAppInConversation(sender, group, app.services);
 
         expect(await relaunchedApp.findByLabelText('Sent')).toBeOnTheScreen();
         expect(await readMessageTexts(deployedContext, group.id)).toEqual(['hello']);

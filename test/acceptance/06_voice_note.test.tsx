@@ -1,8 +1,7 @@
 import {act, fireEvent, waitFor} from '@testing-library/react-native';
 
 import {FAKE_AUDIO_CONTENT} from '@dev/voice/fake';
-import {launchSignedInApp} from '@test/support/app_driver';
-import {openConversation} from '@test/support/conversation_driver';
+import {launchAppInConversation} from '@test/support/app_driver';
 import {deployedContext} from '@test/support/server_context';
 import {createTestDirectConversation, createTestMessage, createTestOrganization, createTestUser} from '@test/support/server_data';
 
@@ -25,10 +24,8 @@ describe('a voice note of 4 seconds', () => {
         const conversation = await createTestDirectConversation(deployedContext, sender, recipient);
         await createTestMessage(deployedContext, conversation, sender);
 
-        const senderApp = await launchSignedInApp(sender);
-        recipientApp = await launchSignedInApp(recipient);
-        await openConversation(senderApp, conversation.id);
-        await openConversation(recipientApp, conversation.id);
+        const senderApp = await launchAppInConversation(sender, conversation);
+        recipientApp = await launchAppInConversation(recipient, conversation);
         await recordVoiceNote(senderApp, 4000);
     });
 

@@ -1,6 +1,6 @@
 import {UNREACHABLE_BACKEND_PHRASE} from '@dev/translation/fake_translation_backend';
-import {launchSignedInApp} from '@test/support/app_driver';
-import {chooseMessageAction, openConversation} from '@test/support/conversation_driver';
+import {launchAppInConversation} from '@test/support/app_driver';
+import {chooseMessageAction} from '@test/support/conversation_driver';
 import {deployedContext} from '@test/support/server_context';
 import {createTestGroup, createTestMessage, createTestOrganization, createTestUser} from '@test/support/server_data';
 
@@ -11,8 +11,7 @@ describe('Translate while the translation server is unreachable', () => {
         const reader = await createTestUser(deployedContext, orgId, {autoTranslateDefault: false});
         const group = await createTestGroup(deployedContext, [sender, reader]);
         const message = await createTestMessage(deployedContext, group, sender, {text: `hola ${UNREACHABLE_BACKEND_PHRASE}`});
-        const app = await launchSignedInApp(reader);
-        await openConversation(app, group.id);
+        const app = await launchAppInConversation(reader, group);
 
         await chooseMessageAction(app, message.id, 'translate');
 

@@ -2,8 +2,8 @@ import {doc, setDoc} from 'firebase/firestore';
 
 import {sendMessage} from '@test/rules/client_writes';
 import {createTestAdmin, launchAdminConsole} from '@test/support/admin_app_driver';
-import {launchSignedInApp} from '@test/support/app_driver';
-import {openConversation, sendText} from '@test/support/conversation_driver';
+import {launchAppInConversation, launchSignedInApp} from '@test/support/app_driver';
+import {sendText} from '@test/support/conversation_driver';
 import {createSignedInSdkClient} from '@test/support/sdk_client';
 import {deployedContext} from '@test/support/server_context';
 import {createTestGroup, createTestUser} from '@test/support/server_data';
@@ -37,8 +37,7 @@ describe('a signed-in user whom an admin suspends', () => {
     });
 
     it('should not deliver a message that they send before their phone has learned of it', async () => {
-        const app = await launchSignedInApp(member);
-        await openConversation(app, group.id);
+        const app = await launchAppInConversation(member, group);
         app.setDeviceState({hasNetwork: false});
         await suspendMemberInConsole();
 

@@ -37,7 +37,7 @@ describe('editing a user', () => {
         await adminApp.pressText('Save');
 
         expect(await memberApp.findByTestId('tab.admin')).toBeOnTheScreen();
-        expect(await adminApp.findByTestId('admin_user.screen')).toHaveTextContent(/Admin/);
+        await waitFor(() => expect(adminApp.getByTestId('admin_user.screen')).toHaveTextContent(/Admin/));
     });
 
     it.each([

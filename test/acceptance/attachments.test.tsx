@@ -2,8 +2,8 @@ import {fireEvent, waitFor} from '@testing-library/react-native';
 
 import {createDevObjectStore} from '@dev/media/dev_object_store';
 import {BACKGROUND_TIMEOUT_MS} from '@managers/session/background_timeout';
-import {launchSignedInApp, submitSignIn} from '@test/support/app_driver';
-import {chooseMessageAction, openConversation} from '@test/support/conversation_driver';
+import {launchAppInConversation, launchSignedInApp, resumeApp, submitSignIn} from '@test/support/app_driver';
+import {chooseMessageAction} from '@test/support/conversation_driver';
 import {createMediaFixture, createTestImageMessage} from '@test/support/media_data';
 import {deployedContext} from '@test/support/server_context';
 
@@ -12,12 +12,6 @@ describe('attachments', () => {
     let sender;
     let senderApp;
     let recipientApp;
-
-    async function launchInGroup(user) {
-        const app = await launchSignedInApp(user);
-        await openConversation(app, group.id);
-        return app;
-    }
 
     async function attachDocuments(documents) {
         senderApp.services.device.documentSelections.push(documents);
@@ -39,8 +33,8 @@ describe('attachments', () => {
     beforeEach(async () => {
         const fixture = await createMediaFixture(deployedContext);
         ({group, sender} = fixture);
-        senderApp = await launchInGroup(sender);
-        recipientApp = await launchInGroup(fixture.recipient);
+        senderApp = await launchAppInConversation(sender, group);
+        recipientApp = await launchAppInConversation(fixture.recipient, group);
     });
 
     it('should deliver files with unusual names and contents', async () => {
@@ -82,9 +76,7 @@ describe('attachments', () => {
         await waitFor(() => expect(finishCapture).toBeDefined());
 
         await senderApp.setDeviceState({appStatus: 'background'});
-        const nowSpy = jest.spyOn(Date, 'now').mockReturnValue(Date.now() + BACKGROUND_TIMEOUT_MS + 1);
-        await senderApp.setDeviceState({appStatus: 'active'});
-        nowSpy.mockRestore();
+        resumeApp(senderApp, BACKGROUND_TIMEOUT_MS + 1);
         finishCapture(video);
         await submitSignIn(senderApp, sender);
         await senderApp.pressTestId('draft_attachment.send');

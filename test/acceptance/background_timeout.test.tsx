@@ -1,5 +1,6 @@
-import {launchSignedInApp, submitSignIn} from '@test/support/app_driver';
-import {openConversation} from '@test/support/conversation_driver';
+import {minutesToMilliseconds} from 'date-fns/minutesToMilliseconds';
+
+import {launchAppInConversation, resumeApp, submitSignIn} from '@test/support/app_driver';
 import {deployedContext} from '@test/support/server_context';
 import {createTestGroup, createTestOrganization, createTestUser} from '@test/support/server_data';
 
@@ -8,20 +9,12 @@ describe('an app that goes to the background with a draft in an open chat', () =
     let colleague;
     let app;
 
-    function returnToForeground({elapsedMinutes}) {
-        const dateNow = jest.spyOn(Date, 'now');
-        dateNow.mockReturnValue(new Date().getTime() + (elapsedMinutes * 60_000));
-        app.setDeviceState({appStatus: 'active'});
-        dateNow.mockRestore();
-    }
-
     beforeEach(async () => {
         const orgId = await createTestOrganization(deployedContext);
         user = await createTestUser(deployedContext, orgId);
         colleague = await createTestUser(deployedContext, orgId);
         const group = await createTestGroup(deployedContext, [user, colleague]);
-        app = await launchSignedInApp(user);
-        await openConversation(app, group.id);
+        app = await launchAppInConversation(user, group);
         await app.typeText('composer.input', 'Can we move the audit to');
 
         app.setDeviceState({appStatus: 'background'});
@@ -30,14 +23,14 @@ describe('an app that goes to the background with a draft in an open chat', () =
     it('should cover the chat until it returns within 5 minutes', () => {
         expect(app.getByTestId('privacy_cover')).toBeOnTheScreen();
 
-        returnToForeground({elapsedMinutes: 4});
+        resumeApp(app, minutesToMilliseconds(4));
 
         expect(app.queryByTestId('privacy_cover')).toBeNull();
         expect(app.getByTestId('conversation.screen')).toBeOnTheScreen();
     });
 
     it('should show Sign-in after 6 minutes, and then the same chat and draft', async () => {
-        returnToForeground({elapsedMinutes: 6});
+        resumeApp(app, minutesToMilliseconds(6));
         expect(app.queryByTestId('conversation.screen')).toBeNull();
 
         await submitSignIn(app, user);
@@ -46,7 +39,7 @@ describe('an app that goes to the background with a draft in an open chat', () =
     });
 
     it('should show neither the chat nor the draft to another user', async () => {
-        returnToForeground({elapsedMinutes: 6});
+        resumeApp(app, minutesToMilliseconds(6));
 
         await submitSignIn(app, colleague);
         await app.findByText('Valencia plant');

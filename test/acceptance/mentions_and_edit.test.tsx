@@ -1,5 +1,5 @@
-import {launchSignedInApp} from '@test/support/app_driver';
-import {chooseMessageAction, openConversation, sendText} from '@test/support/conversation_driver';
+import {launchAppInConversation} from '@test/support/app_driver';
+import {chooseMessageAction, sendText} from '@test/support/conversation_driver';
 import {deployedContext} from '@test/support/server_context';
 import {createTestGroup, createTestMessage, createTestOrganization, createTestUser} from '@test/support/server_data';
 
@@ -14,10 +14,8 @@ beforeEach(async () => {
     sender = await createTestUser(deployedContext, orgId, {displayName: 'Alex Reed'});
     recipient = await createTestUser(deployedContext, orgId, {displayName: 'Lucía Ortega'});
     group = await createTestGroup(deployedContext, [sender, recipient]);
-    senderApp = await launchSignedInApp(sender);
-    recipientApp = await launchSignedInApp(recipient);
-    await openConversation(senderApp, group.id);
-    await openConversation(recipientApp, group.id);
+    senderApp = await launchAppInConversation(sender, group);
+    recipientApp = await launchAppInConversation(recipient, group);
 });
 
 describe('a completed mention', () => {

@@ -3,19 +3,13 @@ import {fireEvent, waitFor} from '@testing-library/react-native';
 import times from 'lodash/times';
 
 import {MESSAGE_PAGE_SIZE} from '@managers/sync/range_sync';
-import {launchSignedInApp} from '@test/support/app_driver';
+import {launchAppInConversation, launchSignedInApp} from '@test/support/app_driver';
 import {chooseMessageAction, openConversation, openMessageMenu, sendText} from '@test/support/conversation_driver';
 import {createTestImageMessage} from '@test/support/media_data';
 import {deployedContext} from '@test/support/server_context';
 import {createTestGroup, createTestMessage, createTestOrganization, createTestUser} from '@test/support/server_data';
 
 let alex, lucia, group;
-
-async function launchInGroup(user) {
-    const app = await launchSignedInApp(user);
-    await openConversation(app, group.id);
-    return app;
-}
 
 beforeEach(async () => {
     const orgId = await createTestOrganization(deployedContext);
@@ -26,8 +20,8 @@ beforeEach(async () => {
 
 describe('reactions', () => {
     it('should show the sender who reacted, until the reaction is removed', async () => {
-        const luciaApp = await launchInGroup(lucia);
-        const alexApp = await launchInGroup(alex);
+        const luciaApp = await launchAppInConversation(lucia, group);
+        const alexApp = await launchAppInConversation(alex, group);
         await sendText(luciaApp, 'Line 2 is running again');
         const messageId = (await alexApp.findByTestId(/^message\.[\w-]+$/)).props.testID.split('.')[1];
 
@@ -44,11 +38,14 @@ describe('reactions', () => {
 
 describe('the typing indicator', () => {
     it('should name the colleague who types, until their message is sent', async () => {
-        const alexApp = await launchInGroup(alex);
-        const luciaApp = await launchInGroup(lucia);
+        const alexApp = await launchAppInConversation(alex, group);
+        const luciaApp = await launchAppInConversation(lucia, group);
 
-        await luciaApp.typeText('composer.input', 'On my way');
-        expect(await alexApp.findByText('Lucía is typing…')).toBeOnTheScreen();
+        // A reader ignores a typing state that precedes its listener, so Lucía keeps typing.
+        await waitFor(async () => {
+            await luciaApp.typeText('composer.input', 'On my way');
+            expect(alexApp.queryByText('Lucía is typing…')).toBeOnTheScreen();
+        });
 
         await luciaApp.pressTestId('composer.send');
         expect(await alexApp.findByText('2 members')).toBeOnTheScreen();
@@ -59,7 +56,7 @@ describe('forwarding', () => {
     it('should deliver a copy of a photo to a colleague outside the group, in a new direct chat', async () => {
         const tom = await createTestUser(deployedContext, alex.orgId);
         const photo = await createTestImageMessage(deployedContext, group, lucia);
-        const alexApp = await launchInGroup(alex);
+        const alexApp = await launchAppInConversation(alex, group);
 
         await chooseMessageAction(alexApp, photo.id, 'forward');
         await alexApp.pressTestId(`forward_message.target.${tom.id}`);
@@ -77,9 +74,8 @@ describe('forwarding', () => {
     it('should queue a message offline and deliver it after the reconnect', async () => {
         const targetGroup = await createTestGroup(deployedContext, [alex, lucia]);
         const message = await createTestMessage(deployedContext, group, lucia, {text: 'Dock 4 is free'});
-        const alexApp = await launchInGroup(alex);
-        const luciaApp = await launchSignedInApp(lucia);
-        await openConversation(luciaApp, targetGroup.id);
+        const alexApp = await launchAppInConversation(alex, group);
+        const luciaApp = await launchAppInConversation(lucia, targetGroup);
         await chooseMessageAction(alexApp, message.id, 'forward');
 
         alexApp.setDeviceState({hasNetwork: false});
@@ -96,7 +92,8 @@ describe('forwarding', () => {
 describe('message search', () => {
     it('should find a colleague’s unread message from the Chats search box, and open the chat at it', async () => {
         const alexApp = await launchSignedInApp(alex);
-        await sendText(await launchInGroup(lucia), 'Meet me at the Café');
+        await sendText(await launchAppInConversation(lucia, group), 'Meet me at the Café');
+        await alexApp.findByText(/Meet me at the Café/);
 
         await alexApp.typeText('chats.search', 'cafe');
         await alexApp.pressText('Search those too');
@@ -108,7 +105,7 @@ describe('message search', () => {
     it('should find a message in a chat’s older history, and open the chat at it', async () => {
         const oldMessage = await createTestMessage(deployedContext, group, lucia, {text: '二号生产线已恢复运行', createdAt: Date.UTC(2024, 0, 1)});
         await Promise.all(times(MESSAGE_PAGE_SIZE, (index) => createTestMessage(deployedContext, group, lucia, {createdAt: Date.UTC(2025, 0, 1) + index})));
-        const alexApp = await launchInGroup(alex);
+        const alexApp = await launchAppInConversation(alex, group);
         await alexApp.pressTestId('header.title');
         await alexApp.pressTestId('chat_info.search');
 

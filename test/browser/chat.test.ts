@@ -11,6 +11,11 @@ async function openChat(openApp, user, group) {
     return page;
 }
 
+async function readLastMessageText(conversation) {
+    const snapshot = await adminContext.firestore.doc(`conversations/${conversation.id}`).get();
+    return snapshot.get('lastMessage.text');
+}
+
 test('a message reaches an open chat, and its sender sees who has read it', async ({openApp}) => {
     const {alex, priya, group} = await createGroupOfThree();
     const [alexPage, priyaPage] = await Promise.all([openChat(openApp, alex, group), openChat(openApp, priya, group)]);
@@ -29,6 +34,7 @@ test.describe('a chat with more than a page of unread messages', () => {
     test.beforeEach(async ({openApp}) => {
         fixture = await createGroupOfThree();
         await createHistory(fixture.group, fixture.priya, 60);
+        await expect.poll(() => readLastMessageText(fixture.group)).toBe('Report 59');
         page = await openChat(openApp, fixture.alex, fixture.group);
     });
 
@@ -55,6 +61,6 @@ test.describe('a chat with more than a page of unread messages', () => {
         await createTestMessage(adminContext, fixture.group, fixture.lucia, {text: 'One more'});
 
         await expect(getMessage(page, 'One more')).toBeAttached();
-        expect(await getMessage(page, 'Report 35').boundingBox()).toEqual(expectedBox);
+        await expect.poll(() => getMessage(page, 'Report 35').boundingBox()).toEqual(expectedBox);
     });
 });

@@ -3,6 +3,7 @@ import {randomUUID} from 'node:crypto';
 import {buildDepartment} from '@dev/seed/entity_builders';
 import {writeEntities} from '@dev/seed/entity_writers';
 
+import {buildDeletionRequest} from './deletion_request_data';
 import {isolatedContext} from './server_context';
 import {createTestOrganization, createTestUser} from './server_data';
 
@@ -18,13 +19,8 @@ export async function createTestDepartment(orgId, overrides = {}) {
     return department;
 }
 
-export function buildDeletionRequest({id, orgId}, overrides = {}) {
-    const decision = {decidedBy: null, decidedAt: null, rejectionReason: null, completedAt: null};
-    return {id, orgId, userId: id, status: 'pending', ...decision, createdAt: Date.now(), updatedAt: Date.now(), ...overrides};
-}
-
 export function createTestDeletionRequest(user, overrides = {}) {
-    return writeEntities(isolatedContext.firestore, 'deletionRequests', [buildDeletionRequest(user, overrides)]);
+    return writeEntities(isolatedContext.firestore, 'deletionRequests', [buildDeletionRequest({userId: user.id, orgId: user.orgId, ...overrides})]);
 }
 
 function buildAccountFields() {

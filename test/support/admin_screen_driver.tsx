@@ -21,11 +21,6 @@ export function createRefusal(reason) {
     return new AppError(reason, `test refusal with reason ${reason}`);
 }
 
-export function buildDeletionRequest(overrides) {
-    const emptyDecision = {decidedBy: null, decidedAt: null, rejectionReason: null, completedAt: null};
-    return {id: overrides.userId, orgId: 'org1', status: 'pending', createdAt: 1000, updatedAt: 1000, ...emptyDecision, ...overrides};
-}
-
 /** Renders `Component` for `CURRENT_ADMIN`. `admin` overrides parts of the admin client; the returned `callFunction` is a mock. */
 export async function renderAdminScreen(Component, {users = [], departments = [], state, admin, callFunction = jest.fn(async () => null), ...options} = {}) {
     const defaultAdminClient = {subscribeToPendingDeletionRequests: createSubscribeMock([]), subscribeToRecentDeletionRequests: createSubscribeMock([])};

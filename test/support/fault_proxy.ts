@@ -43,12 +43,12 @@ export async function startFaultProxy() {
     return {
         firebaseConfig: createEmulatorFirebaseConfig(LOOPBACK_HOST, {...EMULATOR_PORTS, firestore: server.address().port}),
 
-        /** Loses all data in `direction`, 'requests' or 'responses', until the next `cutConnections`. */
+        /** Drops all data in `direction`, 'requests' or 'responses', until the next `cutConnections`. */
         stallConnections(direction) {
             stalledDirection = direction;
         },
 
-        /** Lets the request that contains `requestText` reach the server, and loses all responses from then on. */
+        /** Lets the request that contains `requestText` reach the server, and drops all responses from then on. */
         stallResponsesAfter(requestText) {
             awaitedRequestText = requestText;
         },

@@ -3,19 +3,12 @@ import {writeEntities} from '@dev/seed/entity_writers';
 
 import {generatePushToken} from './push_data';
 import {deployedContext} from './server_context';
-import {createTestGroup, createTestMessage, createTestOrganization, createTestUser} from './server_data';
+import {createTestGroup, createTestMessage, createTestOrganization, createTestUser, readDeviceTokens} from './server_data';
 import {waitUntil} from './wait_until';
-
-const {firestore} = deployedContext;
-
-export async function readDeviceTokens(user) {
-    const {docs} = await firestore.collection('deviceTokens').where('userId', '==', user.id).get();
-    return docs.map((document) => document.data());
-}
 
 /** Waits until the server has a token of `user` that reports `activeConversationId`, and returns its document. */
 export function waitForDeviceToken(user, activeConversationId = null) {
-    return waitUntil(async () => (await readDeviceTokens(user)).find((deviceToken) => deviceToken.activeConversationId === activeConversationId));
+    return waitUntil(async () => (await readDeviceTokens(deployedContext, user)).find((deviceToken) => deviceToken.activeConversationId === activeConversationId));
 }
 
 export function waitForPush(user, message) {
@@ -31,7 +24,7 @@ export async function createPushFixture() {
     const [sender, recipient, controlUser] = await Promise.all(['Ana Ruiz', 'Ben Cole', 'Cora Diaz'].map((displayName) => createTestUser(deployedContext, orgId, {displayName})));
     const group = await createTestGroup(deployedContext, [sender, recipient, controlUser]);
     const token = generatePushToken();
-    await writeEntities(firestore, 'deviceTokens', [{id: token, orgId, userId: controlUser.id, token, platform: 'android', activeConversationId: null, updatedAt: Date.now()}]);
+    await writeEntities(deployedContext.firestore, 'deviceTokens', [{id: token, orgId, userId: controlUser.id, token, platform: 'android', activeConversationId: null, updatedAt: Date.now()}]);
 
     async function sendMessage(fields) {
         const message = await createTestMessage(deployedContext, group, sender, fields);

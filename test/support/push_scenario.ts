@@ -5,7 +5,7 @@ import {sendMessagePushes} from '@functions/push/send_message_pushes';
 
 import {generatePushToken} from './push_data';
 import {isolatedContext} from './server_context';
-import {createTestGroup, createTestMessage, createTestOrganization} from './server_data';
+import {createTestGroup, createTestMessage, createTestOrganization, readDeviceTokens} from './server_data';
 
 const {firestore} = isolatedContext;
 
@@ -21,8 +21,8 @@ export async function createTestDeviceToken(user, overrides = {}) {
 }
 
 export async function readUserTokens(user) {
-    const {docs} = await firestore.collection('deviceTokens').where('userId', '==', user.id).get();
-    return docs.map((snapshot) => snapshot.get('token'));
+    const deviceTokens = await readDeviceTokens(isolatedContext, user);
+    return deviceTokens.map(({token}) => token);
 }
 
 /** Creates a group of `sender`, `recipient` and `otherMember`, of whom only `recipient` has a device. */

@@ -52,3 +52,8 @@ export async function readMessageTexts(context, conversationId) {
     const snapshot = await context.firestore.collection('messages').where('conversationId', '==', conversationId).orderBy('createdAt').get();
     return snapshot.docs.map((document) => document.get('text'));
 }
+
+export async function readDeviceTokens(context, user) {
+    const snapshot = await context.firestore.collection('deviceTokens').where('userId', '==', user.id).get();
+    return snapshot.docs.map((document) => document.data());
+}

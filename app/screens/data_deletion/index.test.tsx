@@ -1,6 +1,7 @@
 import {act, screen, waitFor} from '@testing-library/react-native';
 
-import {buildDeletionRequest, createRefusal, createSubscribeMock, pressTestId, pressText} from '@test/support/admin_screen_driver';
+import {createRefusal, createSubscribeMock, pressTestId, pressText} from '@test/support/admin_screen_driver';
+import {buildDeletionRequest} from '@test/support/deletion_request_data';
 import {renderInSession} from '@test/support/render_in_session';
 
 import {DataDeletionRow} from './data_deletion_row';

@@ -53,7 +53,7 @@ describe('parseLocationQuery', () => {
     it('should read whatever formatCoordinates writes', () => {
         fc.assert(fc.property(fc.double({min: -90, max: 90, noNaN: true}), fc.double({min: -180, max: 180, noNaN: true}), (lat, lng) => {
             expectCoordinates(formatCoordinates({lat, lng}), lat, lng);
-        }));
+        }), {seed: 20260601});
     });
 
     it.each(['90.1, 0', '0, -180.1', '151.2093, -33.8688', '91° N 10° E'])('should report %j as out of range', (query) => {

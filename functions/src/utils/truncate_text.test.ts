@@ -29,6 +29,6 @@ describe('truncateText', () => {
     it('should never exceed maxLength', () => {
         fc.assert(fc.property(fc.string({unit: 'grapheme'}), fc.integer({min: 1, max: 20}), (text, maxLength) => {
             expect(truncateText(text, maxLength).length).toBeLessThanOrEqual(maxLength);
-        }));
+        }), {seed: 20260601});
     });
 });

@@ -1,7 +1,8 @@
 import {act, screen, waitFor} from '@testing-library/react-native';
 
 import {buildUser} from '@dev/seed/entity_builders';
-import {buildDeletionRequest, createSubscribeMock, pressTestId, pressText, renderAdminScreen, submitPrompt} from '@test/support/admin_screen_driver';
+import {createSubscribeMock, pressTestId, pressText, renderAdminScreen, submitPrompt} from '@test/support/admin_screen_driver';
+import {buildDeletionRequest} from '@test/support/deletion_request_data';
 
 import {AdminScreen} from '..';
 
