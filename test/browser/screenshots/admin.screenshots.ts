@@ -1,6 +1,8 @@
 import {randomUUID} from 'node:crypto';
 
-import {createTestOrganization, createTestUser} from '@test/support/server_data';
+import {buildDepartment} from '@dev/seed/entity_builders';
+import {writeEntities} from '@dev/seed/entity_writers';
+import {createTestGroup, createTestOrganization, createTestUser} from '@test/support/server_data';
 
 import {captureScreen} from '../support/capture_screen';
 import {adminContext} from '../support/fixtures';
@@ -10,6 +12,9 @@ import {SEEDED_ADMIN, test} from '../support/screenshot_fixtures';
 const TAB_NAMES = ['users', 'groups', 'hierarchy', 'requests'];
 const MENU_OPTION_NAMES = ['import', 'audit_log', 'organization'];
 const DEPARTMENT_OPTION_NAMES = ['add_child', 'rename', 'move'];
+
+const LONGEST_NAME = 'Maximiliane Friederike von Hohenzollern-Sigmaringen y Borbón';
+const NESTED_DEPARTMENT_NAMES = ['Operations', 'Valencia plant', 'Quality assurance', 'Incoming goods', 'Night shift'];
 
 async function openConsole(openApp, admin = SEEDED_ADMIN) {
     const page = await openApp(admin);
@@ -28,6 +33,19 @@ async function selectMenuOption(page, optionName) {
 
 function closeScreen(page, testID) {
     return page.getByTestId(testID).getByTestId('header.back').click();
+}
+
+/** Returns the id of the deepest department. */
+async function createNestedDepartments(orgId) {
+    const departmentIds = NESTED_DEPARTMENT_NAMES.map(() => randomUUID());
+    const departments = NESTED_DEPARTMENT_NAMES.map((name, index) => buildDepartment({id: departmentIds[index], orgId, name, parentId: departmentIds[index - 1] ?? null}));
+    await writeEntities(adminContext.firestore, 'departments', departments);
+    return departmentIds.at(-1);
+}
+
+function createDeletionRequest({id: userId, orgId}, overrides) {
+    const request = {id: userId, orgId, userId, status: 'pending', decidedBy: null, decidedAt: null, rejectionReason: null, completedAt: null, createdAt: Date.now(), updatedAt: Date.now()};
+    return writeEntities(adminContext.firestore, 'deletionRequests', [{...request, ...overrides}]);
 }
 
 test('admin users', async ({openApp}) => {
@@ -151,4 +169,75 @@ test('admin import, temporary password and data deletion', async ({openApp}) => 
     await page.getByTestId('dialog.confirm').click();
     await page.getByTestId('data_deletion.submit').waitFor({state: 'detached'});
     await captureScreen(page, 'data_deletion_pending');
+});
+
+test('admin console of a new organization', async ({openApp}) => {
+    const admin = await createTestUser(adminContext, await createTestOrganization(adminContext), {displayName: 'Alex Reed', role: 'admin'});
+    const page = await openConsole(openApp, admin);
+
+    for (const tabName of ['groups', 'requests', 'hierarchy']) {
+        await selectTab(page, tabName);
+        await page.getByRole('progressbar').waitFor({state: 'hidden'});
+        await captureScreen(page, `admin_${tabName}_empty`);
+    }
+    await page.getByTestId('admin.add').click();
+    await page.getByTestId('dialog.confirm').click();
+    await captureScreen(page, 'admin_department_add');
+    await page.getByTestId('dialog.cancel').click();
+
+    await page.getByTestId('admin.menu').click();
+    await captureScreen(page, 'admin_menu');
+    await page.getByTestId('bottom_sheet').getByRole('button').nth(MENU_OPTION_NAMES.indexOf('audit_log')).click();
+    await page.getByTestId('admin_audit_log.screen').getByRole('heading').nth(1).waitFor();
+    await captureScreen(page, 'admin_audit_log_empty');
+    await closeScreen(page, 'admin_audit_log.screen');
+
+    await selectTab(page, 'users');
+    await page.getByTestId(`admin.user.${admin.id}`).click();
+    await captureScreen(page, 'admin_own_account');
+});
+
+test('admin console with long names and decided requests', async ({openApp}) => {
+    const orgId = await createTestOrganization(adminContext);
+    const departmentId = await createNestedDepartments(orgId);
+    const admin = await createTestUser(adminContext, orgId, {displayName: 'Alex Reed', role: 'admin'});
+    const member = await createTestUser(adminContext, orgId, {displayName: LONGEST_NAME, title: 'Inspector', departmentId, managerId: admin.id, mustChangePassword: true});
+    const group = await createTestGroup(adminContext, [member], {name: LONGEST_NAME, archived: true});
+    const decision = {decidedBy: admin.id, decidedAt: Date.now()};
+    await createDeletionRequest(member);
+    await createDeletionRequest(admin, {...decision, status: 'rejected', rejectionReason: 'Your messages are under a legal hold until March.'});
+    await createDeletionRequest({id: randomUUID(), orgId}, {...decision, status: 'approved', completedAt: Date.now()});
+    const page = await openConsole(openApp, admin);
+
+    await page.getByTestId(`admin.user.${member.id}`).click();
+    await captureScreen(page, 'admin_user_long_name');
+    await page.getByTestId('admin_user.edit').click();
+    await captureScreen(page, 'admin_user_edit');
+    await closeScreen(page, 'admin_user_form.screen');
+    await closeScreen(page, 'admin_user.screen');
+
+    await selectTab(page, 'groups');
+    await page.getByTestId(`admin.group.${group.id}`).click();
+    await captureScreen(page, 'admin_group_archived');
+    await closeScreen(page, 'admin_group.screen');
+
+    await selectTab(page, 'hierarchy');
+    for (const depth of [1, 2, 3]) {
+        await page.getByTestId(/^admin\.department_toggle\./).and(page.getByLabel(NESTED_DEPARTMENT_NAMES[depth])).click();
+    }
+    await captureScreen(page, 'admin_hierarchy_deep');
+
+    await selectTab(page, 'requests');
+    await page.getByTestId('admin.request.reject').waitFor();
+    await captureScreen(page, 'admin_requests_decided');
+    await page.getByTestId('admin.request.reject').click();
+    await captureScreen(page, 'admin_request_reject');
+    await page.getByTestId('dialog.cancel').click();
+
+    await page.getByTestId('tab.settings').click();
+    await page.getByTestId('settings.data_deletion').scrollIntoViewIfNeeded();
+    await captureScreen(page, 'settings_request_rejected');
+    await page.getByTestId('settings.data_deletion').click();
+    await page.getByTestId('data_deletion.submit').waitFor();
+    await captureScreen(page, 'data_deletion_rejected');
 });
