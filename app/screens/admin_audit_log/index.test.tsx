@@ -1,4 +1,4 @@
-import {fireEvent, screen, waitFor} from '@testing-library/react-native';
+import {act, fireEvent, screen, waitFor} from '@testing-library/react-native';
 
 import {buildConversation, buildDepartment, buildUser} from '@dev/seed/entity_builders';
 import {createRefusal, pressText, renderAdminScreen} from '@test/support/admin_screen_driver';
@@ -9,8 +9,9 @@ function buildEvent(overrides) {
     return {id: 'event1', orgId: 'org1', actorId: 'user1', action: 'user_suspended', targetId: 'sam', createdAt: 1000, updatedAt: 1000, ...overrides};
 }
 
-function renderLog(fetchAuditEvents) {
+function renderLog(fetchAuditEvents, state) {
     return renderAdminScreen(AdminAuditLogScreen, {
+        state,
         users: [buildUser({id: 'sam', displayName: 'Sam Okafor'})],
         departments: [buildDepartment({id: 'sales', name: 'Sales'})],
         admin: {fetchAuditEvents, fetchDeletedDepartments: async () => [buildDepartment({id: 'legal', name: 'Legal', deleted: true})]},
@@ -51,6 +52,15 @@ describe('AdminAuditLogScreen', () => {
 
         expect(await screen.findByText('Retry')).toBeOnTheScreen();
         expect(screen.queryAllByText('Suspended Sam Okafor')).not.toHaveLength(0);
+    });
+
+    it('should load the first page when the connection returns', async () => {
+        const {session} = await renderLog(async () => [buildEvent()], {isOnline: false});
+        await screen.findByText('You’re offline. This needs a connection.');
+
+        act(() => session.store.setState({isOnline: true}));
+
+        expect(await screen.findByText('Suspended Sam Okafor')).toBeOnTheScreen();
     });
 
     it('should load the first page on Retry after a failure', async () => {

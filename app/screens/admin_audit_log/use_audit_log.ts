@@ -2,6 +2,7 @@ import {useCallback, useEffect, useRef, useState} from 'react';
 
 import {loadAuditLog, loadOlderAuditEvents, type AuditLog} from '@actions/remote/audit_events';
 import {useSession} from '@context/session';
+import {useSessionSelector} from '@hooks/use_session_selector';
 
 import type {ActionResult} from '@actions/action_result';
 import type {ErrorReason} from '@constants/error_reasons';
@@ -15,9 +16,10 @@ type AuditLogPaging = {
     loadOlderEvents: () => Promise<void>;
 };
 
-/** Loads the newest page on mounting. */
+/** Loads the newest page on mounting, and repeats a failed load when the connection returns. */
 export function useAuditLog(): AuditLogPaging {
     const session = useSession();
+    const isOnline = useSessionSelector((state) => state.isOnline);
     const [{log, error}, setState] = useState<Pick<AuditLogPaging, 'log' | 'error'>>({});
     const latestRequestRef = useRef<Promise<ActionResult<AuditLog>>>(null);
 
@@ -40,8 +42,10 @@ export function useAuditLog(): AuditLogPaging {
     }
 
     useEffect(() => {
-        void loadNewestEvents();
-    }, [loadNewestEvents]);
+        if (!log) {
+            void loadNewestEvents();
+        }
+    }, [isOnline, loadNewestEvents, log]);
 
     return {log, error, loadNewestEvents, loadOlderEvents};
 }

@@ -2,6 +2,7 @@ import {useIntl} from 'react-intl';
 
 import {FormScrollView} from '@components/form_scroll_view';
 import {Header} from '@components/header';
+import {OfflineBanner} from '@components/offline_banner';
 import {PasswordChangeForm} from '@components/password_change_form';
 import {Screen} from '@components/screen';
 import {Text} from '@components/text';
@@ -25,6 +26,7 @@ export function ChangePasswordScreen({navigation}: ScreenProps<'ChangePassword'>
             header={header}
             testID='change_password.screen'
         >
+            <OfflineBanner subject='changes'/>
             <FormScrollView>
                 <Text color='secondaryForeground'>
                     {intl.formatMessage({id: 'change_password.explanation', defaultMessage: 'This also signs you out on your other phones.'})}
