@@ -39,6 +39,12 @@ async function startImport(rowCount) {
     await pressTestId('admin_import.submit');
 }
 
+async function stopImportAfterFirstBatch(rowCount) {
+    callFunction.mockImplementationOnce(acceptRequest).mockRejectedValueOnce(createRefusal('unreachable'));
+    await startImport(rowCount);
+    await pressText('Stop here');
+}
+
 /** Returns the lines of the shared file below its header. */
 async function sharePasswords() {
     await pressText('Save passwords');
@@ -54,10 +60,16 @@ beforeEach(() => {
 afterEach(() => services.device.deleteAllFiles());
 
 describe('AdminImportScreen preview', () => {
-    it('should show the line and the reason of a rejected row, and write nothing', async () => {
+    it('should show the line and the reason of a rejected row', async () => {
         await pickFile('E-mail,Name\nnora@example.com,Nora\nsam.example.com,Sam');
 
         expect(await screen.findByLabelText('The e-mail is missing or isn’t a valid address., Line 3 · sam.example.com · Sam')).toBeOnTheScreen();
+    });
+
+    it('should send no request for a preview', async () => {
+        await pickFile(buildCsv(1));
+        await screen.findByText('Import 1 user');
+
         expect(callFunction).not.toHaveBeenCalled();
     });
 
@@ -143,13 +155,15 @@ describe('AdminImportScreen run', () => {
         expect(callFunction.mock.calls[1]).toEqual(callFunction.mock.calls[0]);
     });
 
-    it('should share the passwords of the completed batches of a stopped import', async () => {
-        callFunction.mockImplementationOnce(acceptRequest).mockRejectedValueOnce(createRefusal('unreachable'));
-        await startImport(150);
-
-        await pressText('Stop here');
+    it('should count the remaining rows of a stopped import', async () => {
+        await stopImportAfterFirstBatch(150);
 
         expect(await screen.findByLabelText('Not imported yet, 50')).toBeOnTheScreen();
+    });
+
+    it('should share the passwords of the completed batches of a stopped import', async () => {
+        await stopImportAfterFirstBatch(150);
+
         expect(await sharePasswords()).toHaveLength(100);
     });
 
@@ -180,11 +194,18 @@ describe('AdminImportScreen passwords', () => {
         expect(await screen.findByTestId('admin_import.confirm')).toBeDisabled();
     });
 
-    it('should mark the passwords as shared only when the admin confirms it', async () => {
+    it('should not mark the passwords as shared when the share sheet closes', async () => {
+        await startImport(1);
+
+        await sharePasswords();
+
+        expect(callFunction.mock.calls.map(([name]) => name)).toEqual(['importUsers']);
+    });
+
+    it('should mark the passwords as shared when the admin confirms it', async () => {
         await startImport(1);
         await sharePasswords();
-        const [lastCallName, {importId}] = callFunction.mock.lastCall;
-        expect(lastCallName).toBe('importUsers');
+        const [, {importId}] = callFunction.mock.lastCall;
 
         await pressTestId('admin_import.confirm');
 

@@ -26,8 +26,8 @@ export function AdminImportScreen({navigation}: ScreenProps<'AdminImport'>): Rea
     const [file, setFile] = useState<ImportFile>();
     const [runState, controls] = useImportRun();
 
-    const canLosePasswords = runState !== null && (runState.status !== 'ended' || getPasswordRows(runState.run).length > 0);
-    const allowLeaving = useLeaveConfirmation(canLosePasswords, {
+    const hasUnconfirmedPasswords = runState !== null && (runState.status !== 'ended' || getPasswordRows(runState.run).length > 0);
+    const allowLeaving = useLeaveConfirmation(hasUnconfirmedPasswords, {
         title: intl.formatMessage({id: 'admin.import.leave.title', defaultMessage: 'Leave without the passwords?'}),
         message: intl.formatMessage({id: 'admin.import.leave.message', defaultMessage: 'The accounts created so far stay. To get new passwords for them, import the same file again.'}),
         confirmLabel: intl.formatMessage({id: 'admin.import.leave.confirm', defaultMessage: 'Leave'}),

@@ -1,5 +1,5 @@
 import {LANGUAGES} from '@lanyard/protocol';
-import {fireEvent, screen, waitFor} from '@testing-library/react-native';
+import {fireEvent, screen, userEvent} from '@testing-library/react-native';
 
 import {createFakeServices} from '@dev/fake_services';
 import {renderInSession} from '@test/support/render_in_session';
@@ -7,6 +7,13 @@ import {renderInSession} from '@test/support/render_in_session';
 import {PreferredLanguageScreen} from '.';
 
 const getListedLanguages = () => screen.queryAllByRole('radio').map((row) => row.props.testID.replace('preferred_language.row.', ''));
+
+async function selectGerman(state) {
+    const updatePreferences = jest.fn().mockResolvedValue();
+    const {onNavigate} = await renderInSession(PreferredLanguageScreen, {client: {directory: {updatePreferences}}, state});
+    await userEvent.press(screen.getByText('Deutsch'));
+    return {onNavigate, updatePreferences};
+}
 
 describe('PreferredLanguageScreen', () => {
     it('should list every language once', async () => {
@@ -40,22 +47,22 @@ describe('PreferredLanguageScreen', () => {
         expect(screen.getByText('No results')).toBeOnTheScreen();
     });
 
-    it('should save the chosen language and go back', async () => {
-        const updatePreferences = jest.fn().mockResolvedValue();
-        const {onNavigate} = await renderInSession(PreferredLanguageScreen, {client: {directory: {updatePreferences}}});
+    it('should save the selected language', async () => {
+        const {updatePreferences} = await selectGerman();
 
-        fireEvent.press(screen.getByText('Deutsch'));
-
-        await waitFor(() => expect(onNavigate).toHaveBeenCalledWith(expect.objectContaining({type: 'GO_BACK'})));
         expect(updatePreferences).toHaveBeenCalledWith({preferredLanguage: 'de'});
     });
 
-    it('should stay open and explain when offline', async () => {
-        const {onNavigate} = await renderInSession(PreferredLanguageScreen, {state: {isOnline: false}});
+    it('should close after saving', async () => {
+        const {onNavigate} = await selectGerman();
 
-        fireEvent.press(screen.getByText('Deutsch'));
+        expect(onNavigate).toHaveBeenCalledWith(expect.objectContaining({type: 'GO_BACK'}));
+    });
 
-        expect(await screen.findByText(/needs a connection/)).toBeOnTheScreen();
+    it('should stay open after a failed save', async () => {
+        const {onNavigate} = await selectGerman({isOnline: false});
+        await screen.findByText('You’re offline. This needs a connection.');
+
         expect(onNavigate).not.toHaveBeenCalled();
     });
 });

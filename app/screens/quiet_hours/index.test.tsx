@@ -14,7 +14,7 @@ async function renderScreen(quietHours, state = {}) {
     return updatePreferences;
 }
 
-function chooseEndTime(...optionLabels) {
+function selectEndTime(...optionLabels) {
     fireEvent.press(screen.getByTestId('quiet_hours.end'));
     optionLabels.forEach((name) => fireEvent.press(screen.getByRole('radio', {name})));
 }
@@ -45,7 +45,7 @@ describe('QuietHoursScreen', () => {
     it('should save the chosen hour and minutes', async () => {
         const updatePreferences = await renderScreen(NIGHT_HOURS);
 
-        chooseEndTime('6:00', ':30');
+        selectEndTime('6:00', ':30');
         await userEvent.press(screen.getByTestId('quiet_hours.save'));
 
         expect(updatePreferences).toHaveBeenCalledWith({quietHours: {...NIGHT_HOURS, endMinute: 390}});
@@ -54,7 +54,7 @@ describe('QuietHoursScreen', () => {
     it('should refuse an end that equals the start', async () => {
         await renderScreen(NIGHT_HOURS);
 
-        chooseEndTime('22:00');
+        selectEndTime('22:00');
 
         expect(screen.getByText('Choose different times for the start and the end.')).toBeOnTheScreen();
         expect(screen.getByTestId('quiet_hours.save')).toBeDisabled();
@@ -63,7 +63,7 @@ describe('QuietHoursScreen', () => {
     it('should keep the chosen time when it cannot be saved', async () => {
         await renderScreen(NIGHT_HOURS, {isOnline: false});
 
-        chooseEndTime('6:00');
+        selectEndTime('6:00');
         await userEvent.press(screen.getByTestId('quiet_hours.save'));
 
         expect(screen.getByText(/needs a connection/)).toBeOnTheScreen();

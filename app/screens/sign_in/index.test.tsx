@@ -22,6 +22,16 @@ function submitCredentials(email, password) {
 }
 
 describe('SignInScreen', () => {
+    it.each([
+        ['timeout', 'You were away for more than 5 minutes. Sign in to continue.'],
+        ['password_changed', 'Sign in with your new password.'],
+        ['account_disabled', 'Account disabled'],
+    ])('should explain the signOutCause %s', (signOutCause, expectedText) => {
+        renderScreen(jest.fn(), signOutCause);
+
+        expect(screen.getByText(expectedText)).toBeOnTheScreen();
+    });
+
     it('should ignore case and surrounding spaces in the e-mail only', async () => {
         const signIn = jest.fn();
         renderScreen(signIn);
