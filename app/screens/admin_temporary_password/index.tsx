@@ -9,6 +9,7 @@ import {GroupedScreen} from '@components/grouped_screen';
 import {StatusHeading} from '@components/status_heading';
 import {Text} from '@components/text';
 import {GUTTER, SPACING} from '@constants/layout';
+import {COMPACT_MAX_FONT_SCALE} from '@constants/typography';
 import {useCopyText} from '@hooks/use_copy_text';
 import {ADMIN_LABELS} from '@i18n/admin_labels';
 import {LABELS} from '@i18n/labels';
@@ -57,6 +58,7 @@ export function AdminTemporaryPasswordScreen({navigation, route}: ScreenProps<'A
                             {email}
                         </Text>
                         <Text
+                            maxFontSizeMultiplier={COMPACT_MAX_FONT_SCALE}
                             selectable={true}
                             style={styles.password}
                             testID='admin_temporary_password.password'

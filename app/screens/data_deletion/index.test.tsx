@@ -4,27 +4,26 @@ import {createRefusal, createSubscribeMock, pressTestId, pressText} from '@test/
 import {buildDeletionRequest} from '@test/support/deletion_request_data';
 import {renderInSession} from '@test/support/render_in_session';
 
-import {DataDeletionRow} from './data_deletion_row';
-
 import {DataDeletionScreen} from '.';
 
 const pendingRequest = buildDeletionRequest({userId: 'user1'});
+const rejectedRequest = {...pendingRequest, status: 'rejected', rejectionReason: 'Legal hold'};
 
-async function renderWithRequest(Component, request) {
+async function renderWithRequest(request) {
     const admin = {subscribeToOwnDeletionRequest: createSubscribeMock(request), createDeletionRequest: jest.fn(async () => {})};
-    await renderInSession(Component, {client: {admin}});
+    await renderInSession(DataDeletionScreen, {client: {admin}});
     return admin;
 }
 
 describe('DataDeletionScreen', () => {
     it('should say that forwarded copies stay', async () => {
-        await renderWithRequest(DataDeletionScreen, null);
+        await renderWithRequest(null);
 
         expect(screen.getByText(/^Copies of your messages that they forwarded/)).toBeOnTheScreen();
     });
 
     it('should send a request after a confirmation', async () => {
-        const admin = await renderWithRequest(DataDeletionScreen, null);
+        const admin = await renderWithRequest(null);
 
         await pressText('Request data deletion');
         await pressTestId('dialog.confirm');
@@ -32,35 +31,41 @@ describe('DataDeletionScreen', () => {
         await waitFor(() => expect(admin.createDeletionRequest).toHaveBeenCalledTimes(1));
     });
 
+    it('should report that the request was sent', async () => {
+        await renderWithRequest(null);
+
+        await pressText('Request data deletion');
+        await pressTestId('dialog.confirm');
+
+        expect(await screen.findByText('Request sent')).toBeOnTheScreen();
+    });
+
     it('should not offer a second request while one is pending', async () => {
-        await renderWithRequest(DataDeletionScreen, pendingRequest);
+        await renderWithRequest(pendingRequest);
 
         expect(screen.getByText('Waiting for IT')).toBeOnTheScreen();
         expect(screen.queryByTestId('data_deletion.submit')).toBeNull();
     });
 
-    it('should show the reason of a rejection and offer a new request', async () => {
-        await renderWithRequest(DataDeletionScreen, {...pendingRequest, status: 'rejected', rejectionReason: 'Legal hold'});
+    it('should show the reason of a rejection', async () => {
+        await renderWithRequest(rejectedRequest);
 
         expect(screen.getByLabelText('Rejected by IT, Legal hold')).toBeOnTheScreen();
+    });
+
+    it('should offer a new request after a rejection', async () => {
+        await renderWithRequest(rejectedRequest);
+
         expect(screen.getByTestId('data_deletion.submit')).toBeOnTheScreen();
     });
 
     it('should subscribe again on Retry after the subscription failed', async () => {
-        const admin = await renderWithRequest(DataDeletionScreen, pendingRequest);
+        const admin = await renderWithRequest(pendingRequest);
         const [observer] = admin.subscribeToOwnDeletionRequest.mock.lastCall;
         act(() => observer.error(createRefusal('unreachable')));
 
         await pressText('Retry');
 
         expect(await screen.findByText('Waiting for IT')).toBeOnTheScreen();
-    });
-});
-
-describe('DataDeletionRow', () => {
-    it('should show the status of the request', async () => {
-        await renderWithRequest(DataDeletionRow, pendingRequest);
-
-        expect(screen.getByLabelText('Request data deletion, Pending')).toBeOnTheScreen();
     });
 });

@@ -9,6 +9,7 @@ import {OfflineBanner} from '@components/offline_banner';
 import {useSession} from '@context/session';
 import {useActionRunner} from '@hooks/use_action_runner';
 import {useSubscription} from '@hooks/use_subscription';
+import {SETTINGS_LABELS} from '@i18n/settings_labels';
 
 import {DeletionScope} from './deletion_scope';
 import {RequestStatus} from './request_status';
@@ -29,6 +30,7 @@ export function DataDeletionScreen({navigation}: ScreenProps<'DataDeletion'>): R
             confirmLabel: intl.formatMessage({id: 'data_deletion.confirm.submit', defaultMessage: 'Send request'}),
             isDestructive: true,
         },
+        successText: intl.formatMessage({id: 'data_deletion.success', defaultMessage: 'Request sent'}),
     });
 
     return (
@@ -49,7 +51,7 @@ export function DataDeletionScreen({navigation}: ScreenProps<'DataDeletion'>): R
                     <DeletionScope/>
                     {(request === null || request.status === 'rejected') && (
                         <Button
-                            label={intl.formatMessage({id: 'data_deletion.request', defaultMessage: 'Request data deletion'})}
+                            label={intl.formatMessage(SETTINGS_LABELS.requestDataDeletion)}
                             onPress={submitRequest}
                             testID='data_deletion.submit'
                             variant='destructive'

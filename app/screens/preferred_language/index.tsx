@@ -12,10 +12,12 @@ import {OfflineBanner} from '@components/offline_banner';
 import {Screen} from '@components/screen';
 import {SearchField} from '@components/search_field';
 import {useSession} from '@context/session';
+import {useCloseScreen} from '@hooks/use_close_screen';
 import {usePreferenceUpdate} from '@hooks/use_preference_update';
 import {useSessionSelector} from '@hooks/use_session_selector';
 import {LABELS} from '@i18n/labels';
 import {LANGUAGE_LABELS} from '@i18n/language_labels';
+import {SETTINGS_LABELS} from '@i18n/settings_labels';
 
 import {searchLanguages} from './search_languages';
 
@@ -24,6 +26,7 @@ import type {ScreenProps} from '@constants/routes';
 export function PreferredLanguageScreen({navigation}: ScreenProps<'PreferredLanguage'>): ReactNode {
     const intl = useIntl();
     const {services} = useSession();
+    const closeScreen = useCloseScreen();
     const updatePreferences = usePreferenceUpdate();
     const preferredLanguage = useSessionSelector((state) => state.currentUser.preferredLanguage);
     const [query, setQuery] = useState('');
@@ -35,8 +38,8 @@ export function PreferredLanguageScreen({navigation}: ScreenProps<'PreferredLang
 
     async function selectLanguage(language: Language): Promise<void> {
         const isSaved = language === preferredLanguage || await updatePreferences({preferredLanguage: language});
-        if (isSaved && navigation.isFocused()) {
-            navigation.goBack();
+        if (isSaved) {
+            closeScreen();
         }
     }
 
@@ -58,7 +61,7 @@ export function PreferredLanguageScreen({navigation}: ScreenProps<'PreferredLang
     const header = (
         <Header
             onBack={navigation.goBack}
-            title={intl.formatMessage({id: 'preferred_language.title', defaultMessage: 'Preferred language'})}
+            title={intl.formatMessage(SETTINGS_LABELS.preferredLanguage)}
         >
             <SearchField
                 onChangeText={setQuery}

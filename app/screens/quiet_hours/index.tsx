@@ -9,6 +9,7 @@ import {ListRow} from '@components/list_row';
 import {OfflineBanner} from '@components/offline_banner';
 import {usePreferenceUpdate} from '@hooks/use_preference_update';
 import {useSessionSelector} from '@hooks/use_session_selector';
+import {SETTINGS_LABELS} from '@i18n/settings_labels';
 
 import {PeriodCard} from './period_card';
 
@@ -21,7 +22,7 @@ export function QuietHoursScreen({navigation}: ScreenProps<'QuietHours'>): React
     const intl = useIntl();
     const updatePreferences = usePreferenceUpdate();
     const quietHours = useSessionSelector((state) => state.currentUser.quietHours);
-    const title = intl.formatMessage({id: 'quiet_hours.title', defaultMessage: 'Quiet hours'});
+    const title = intl.formatMessage(SETTINGS_LABELS.quietHours);
 
     return (
         <GroupedScreen

@@ -58,7 +58,6 @@ export function OptionGrid({title, options, selectedValue, onSelect}: Props): Re
                     >
                         <Text
                             color={value === selectedValue ? 'onPrimary' : 'foreground'}
-                            isBold={value === selectedValue}
                             maxFontSizeMultiplier={COMPACT_MAX_FONT_SCALE}
                             style={styles.label}
                             variant='subhead'

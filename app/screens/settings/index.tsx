@@ -9,8 +9,8 @@ import {OfflineBanner} from '@components/offline_banner';
 import {useAppSelector} from '@hooks/use_app_selector';
 import {APPEARANCE_LABELS} from '@i18n/appearance_labels';
 import {TAB_TITLES} from '@i18n/tab_titles';
-import {DataDeletionRow} from '@screens/data_deletion/data_deletion_row';
 
+import {DataDeletionRow} from './data_deletion_row';
 import {LanguageRows} from './language_rows';
 import {NotificationRows} from './notification_rows';
 import {ProfileCard} from './profile_card';

@@ -5,6 +5,7 @@ import {useIntl} from 'react-intl';
 import {ListRow} from '@components/list_row';
 import {usePreferenceUpdate} from '@hooks/use_preference_update';
 import {useSessionSelector} from '@hooks/use_session_selector';
+import {SETTINGS_LABELS} from '@i18n/settings_labels';
 
 import type {Navigation} from '@constants/routes';
 import type {ReactNode} from 'react';
@@ -20,7 +21,7 @@ export function LanguageRows(): ReactNode {
             <ListRow
                 accessory='chevron'
                 icon='globe'
-                label={intl.formatMessage({id: 'preferred_language.title', defaultMessage: 'Preferred language'})}
+                label={intl.formatMessage(SETTINGS_LABELS.preferredLanguage)}
                 onPress={() => navigation.navigate('PreferredLanguage')}
                 testID='settings.preferred_language'
                 value={LANGUAGE_NAMES[preferredLanguage]}

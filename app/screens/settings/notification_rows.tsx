@@ -6,9 +6,10 @@ import {Icon} from '@components/icon';
 import {ListRow} from '@components/list_row';
 import {useDateFormatter} from '@context/locale';
 import {useSession} from '@context/session';
+import {useActionRunner} from '@hooks/use_action_runner';
 import {usePreferenceUpdate} from '@hooks/use_preference_update';
 import {useSessionSelector} from '@hooks/use_session_selector';
-import {useToast} from '@hooks/use_toast';
+import {SETTINGS_LABELS} from '@i18n/settings_labels';
 import {formatMinuteOfDay} from '@i18n/time_of_day';
 
 import type {Navigation} from '@constants/routes';
@@ -22,15 +23,8 @@ const PERMISSION_DETAILS = defineMessages({
 function PermissionRow(): ReactNode {
     const intl = useIntl();
     const session = useSession();
-    const toast = useToast();
+    const runAction = useActionRunner();
     const permissionStatus = useSessionSelector((state) => state.pushPermissionStatus);
-
-    async function handlePress(): Promise<void> {
-        const {error} = await allowNotifications(session);
-        if (error) {
-            toast.showError(error);
-        }
-    }
 
     return permissionStatus !== null && permissionStatus !== 'granted' && (
         <ListRow
@@ -44,7 +38,7 @@ function PermissionRow(): ReactNode {
                     size={22}
                 />
             )}
-            onPress={handlePress}
+            onPress={() => runAction(() => allowNotifications(session))}
             testID='settings.notification_permission'
         />
     );
@@ -62,7 +56,7 @@ function QuietHoursRow(): ReactNode {
             accessory='chevron'
             detail={times?.join(' – ')}
             icon='power-sleep'
-            label={intl.formatMessage({id: 'quiet_hours.title', defaultMessage: 'Quiet hours'})}
+            label={intl.formatMessage(SETTINGS_LABELS.quietHours)}
             onPress={() => navigation.navigate('QuietHours')}
             testID='settings.quiet_hours'
             value={quietHours ? undefined : intl.formatMessage({id: 'quiet_hours.off', defaultMessage: 'Off'})}

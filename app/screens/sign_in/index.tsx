@@ -6,6 +6,7 @@ import {Logo} from '@components/logo';
 import {Screen} from '@components/screen';
 import {Text} from '@components/text';
 import {SPACING} from '@constants/layout';
+import {COMPACT_MAX_FONT_SCALE} from '@constants/typography';
 
 import {SignInForm} from './sign_in_form';
 
@@ -43,6 +44,7 @@ export function SignInScreen({signOutCause}: Props): ReactNode {
                 <View style={styles.heading}>
                     <Text
                         color='headerForeground'
+                        maxFontSizeMultiplier={COMPACT_MAX_FONT_SCALE}
                         role='heading'
                         variant='display'
                     >

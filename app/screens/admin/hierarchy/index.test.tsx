@@ -34,13 +34,34 @@ describe('HierarchyTab', () => {
         expect(await screen.findByLabelText('No department, 1 person')).toBeOnTheScreen();
     });
 
+    it('should show two levels at first', async () => {
+        await renderAdminScreen(HierarchyTab, directory);
+
+        expect(await screen.findByText('Plant')).toBeOnTheScreen();
+        expect(screen.queryByText('Quality')).toBeNull();
+    });
+
     it('should show the third level once its parent is expanded', async () => {
         await renderAdminScreen(HierarchyTab, directory);
-        expect(screen.queryByText('Quality')).toBeNull();
 
         fireEvent.press(screen.getByLabelText('Expand Plant'));
 
         expect(await screen.findByText('Quality')).toBeOnTheScreen();
+    });
+
+    it('should name the parent of a department that is too deep to indent', async () => {
+        const departments = [
+            ...directory.departments,
+            buildDepartment({id: 'lab', name: 'Lab', parentId: 'quality'}),
+            buildDepartment({id: 'night_shift', name: 'Night shift', parentId: 'lab'}),
+        ];
+        await renderAdminScreen(HierarchyTab, {departments});
+
+        for (const name of ['Plant', 'Quality', 'Lab']) {
+            fireEvent.press(await screen.findByLabelText(`Expand ${name}`));
+        }
+
+        expect(await screen.findByLabelText(/^Night shift, Part of Lab/)).toBeOnTheScreen();
     });
 
     it('should add a subdepartment', async () => {

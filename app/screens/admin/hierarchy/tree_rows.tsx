@@ -1,13 +1,14 @@
 import {useNavigation} from '@react-navigation/native';
 import {memo, type ReactNode} from 'react';
 import {defineMessage, useIntl} from 'react-intl';
-import {StyleSheet, View} from 'react-native';
+import {StyleSheet, useWindowDimensions, View} from 'react-native';
 
 import {IconButton} from '@components/icon_button';
 import {DepartmentTile, IconTile} from '@components/icon_tile';
 import {ListRow} from '@components/list_row';
 import {GUTTER, MIN_TOUCH_TARGET_SIZE, SPACING} from '@constants/layout';
-import {DIRECTORY_LABELS, formatDepartmentPath} from '@i18n/directory';
+import {COMPACT_MAX_FONT_SCALE} from '@constants/typography';
+import {DIRECTORY_LABELS} from '@i18n/directory';
 
 import type {Navigation} from '@constants/routes';
 import type {DepartmentNode} from '@selectors/departments';
@@ -19,12 +20,13 @@ type Props = {
     onOpenMenu: (departmentId: string) => void;
 };
 
-/** Deeper rows would leave no room for the name on a small phone, so they show the rest of their path instead. */
+/** A larger indent would leave too little width for the name on a small phone, so deeper rows name their parent instead. */
 const MAX_INDENT_DEPTH = 3;
 
 const MESSAGES = {
     collapse: defineMessage<{name: string}>({id: 'admin.hierarchy.collapse', defaultMessage: 'Collapse {name}'}),
     expand: defineMessage<{name: string}>({id: 'admin.hierarchy.expand', defaultMessage: 'Expand {name}'}),
+    parent: defineMessage<{name: string}>({id: 'admin.hierarchy.parent', defaultMessage: 'Part of {name}'}),
     menu: defineMessage<{name: string}>({id: 'admin.hierarchy.menu', defaultMessage: 'Options for {name}'}),
 };
 
@@ -33,12 +35,21 @@ const styles = StyleSheet.create({
     toggle: {bottom: 0, justifyContent: 'center', position: 'absolute', top: 0},
 });
 
+/** Reserves the width of `indent` and the toggle. Large text needs the width of the tile, so `children` is then omitted. */
+function TileSlot({indent, children}: {indent: number; children: ReactNode}): ReactNode {
+    const isLargeText = useWindowDimensions().fontScale > COMPACT_MAX_FONT_SCALE;
+
+    return <View style={[styles.tile, {paddingLeft: indent}]}>{!isLargeText && children}</View>;
+}
+
 export const DepartmentTreeRow = memo(({node, isExpanded, onSetExpanded, onOpenMenu}: Props): ReactNode => {
     const intl = useIntl();
     const navigation = useNavigation<Navigation>();
     const {id: departmentId, name} = node.department;
-    const indentDepth = Math.min(node.path.length - 1, MAX_INDENT_DEPTH);
-    const indent = indentDepth * SPACING.xl;
+    const depth = node.path.length - 1;
+    const indent = Math.min(depth, MAX_INDENT_DEPTH) * SPACING.xl;
+    const parentName = depth > MAX_INDENT_DEPTH ? node.path.at(-2) : undefined;
+    const detailLines = [parentName && intl.formatMessage(MESSAGES.parent, {name: parentName}), intl.formatMessage(DIRECTORY_LABELS.headCount, {count: node.headCount})];
 
     const menuButton = (
         <IconButton
@@ -52,9 +63,9 @@ export const DepartmentTreeRow = memo(({node, isExpanded, onSetExpanded, onOpenM
         <View>
             <ListRow
                 action={menuButton}
-                detail={intl.formatMessage(DIRECTORY_LABELS.headCount, {count: node.headCount})}
-                label={formatDepartmentPath(node.path.slice(indentDepth))}
-                leading={<View style={[styles.tile, {paddingLeft: indent}]}><DepartmentTile/></View>}
+                detail={detailLines.filter(Boolean).join('\n')}
+                label={name}
+                leading={<TileSlot indent={indent}><DepartmentTile/></TileSlot>}
                 onPress={() => navigation.navigate('AdminDepartment', {departmentId})}
             />
             {node.children.length > 0 && (
@@ -80,7 +91,7 @@ export function UnassignedUsersRow({userCount}: {userCount: number}): ReactNode 
             accessory='chevron'
             detail={intl.formatMessage(DIRECTORY_LABELS.headCount, {count: userCount})}
             label={intl.formatMessage(DIRECTORY_LABELS.noDepartment)}
-            leading={<View style={styles.tile}><IconTile icon='account-multiple-outline'/></View>}
+            leading={<TileSlot indent={0}><IconTile icon='account-multiple-outline'/></TileSlot>}
             onPress={() => navigation.navigate('AdminDepartment', {departmentId: null})}
         />
     );

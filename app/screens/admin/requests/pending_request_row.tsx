@@ -46,7 +46,7 @@ const createStyles = defineStyles((theme) => ({
         paddingBottom: SPACING.md,
         paddingRight: GUTTER,
     },
-    button: {flexGrow: 1},
+    button: {flexGrow: 1, maxWidth: '100%', paddingHorizontal: SPACING.md},
 }));
 
 export function PendingRequestRow({request: {userId, createdAt}}: Props): ReactNode {

@@ -4,6 +4,7 @@ import {defineMessages, useIntl} from 'react-intl';
 import {ListRow} from '@components/list_row';
 import {useSession} from '@context/session';
 import {useSubscription} from '@hooks/use_subscription';
+import {SETTINGS_LABELS} from '@i18n/settings_labels';
 
 import type {Navigation} from '@constants/routes';
 import type {ReactNode} from 'react';
@@ -14,7 +15,7 @@ const STATUS_LABELS = defineMessages({
     rejected: {id: 'data_deletion.status.rejected', defaultMessage: 'Rejected'},
 });
 
-/** The row in Settings that opens Data deletion and shows the status of the user's request. */
+/** Opens Data deletion, and shows the status of the user's request. */
 export function DataDeletionRow(): ReactNode {
     const intl = useIntl();
     const navigation = useNavigation<Navigation>();
@@ -24,7 +25,7 @@ export function DataDeletionRow(): ReactNode {
         <ListRow
             accessory='chevron'
             icon='trash-can-outline'
-            label={intl.formatMessage({id: 'data_deletion.request', defaultMessage: 'Request data deletion'})}
+            label={intl.formatMessage(SETTINGS_LABELS.requestDataDeletion)}
             onPress={() => navigation.navigate('DataDeletion')}
             testID='settings.data_deletion'
             value={request ? intl.formatMessage(STATUS_LABELS[request.status]) : undefined}
