@@ -1,5 +1,6 @@
 import {fireEvent, screen, waitFor} from '@testing-library/react-native';
 import {getStringAsync} from 'expo-clipboard';
+import {TextInput} from 'react-native';
 
 import {buildDepartment, buildUser} from '@dev/seed/entity_builders';
 import {createRefusal, CURRENT_ADMIN, pressTestId, pressText, renderAdminScreen} from '@test/support/admin_screen_driver';
@@ -27,6 +28,15 @@ async function submitRefusedForm(reason) {
     typeInField('email', 'taken@example.com');
     await pressText('Save');
 }
+
+/** The Jest preset mocks `focus` once for all inputs. */
+function getFocusedTestId() {
+    return TextInput.prototype.focus.mock.contexts.at(-1)?.props.testID;
+}
+
+beforeEach(() => {
+    TextInput.prototype.focus.mockClear();
+});
 
 describe('AdminUserFormScreen', () => {
     it('should create a user from every field, normalized', async () => {
@@ -85,6 +95,29 @@ describe('AdminUserFormScreen', () => {
         await submitRefusedForm(reason);
 
         await waitFor(() => expect(screen.getByTestId(`admin_user_form.${fieldName}`)).toHaveProp('accessibilityHint', expectedError));
+    });
+
+    it('should focus the first invalid field', async () => {
+        await renderForm();
+        typeInField('name', 'Nora Lindqvist');
+        typeInField('email', 'nora@');
+        typeInField('password', 'short');
+
+        await pressText('Create');
+
+        await waitFor(() => expect(getFocusedTestId()).toBe('admin_user_form.email'));
+    });
+
+    it('should focus a refused e-mail', async () => {
+        await submitRefusedForm('email_in_use');
+
+        await waitFor(() => expect(getFocusedTestId()).toBe('admin_user_form.email'));
+    });
+
+    it('should repeat the refusal of a department in a toast', async () => {
+        await submitRefusedForm('department_not_found');
+
+        await waitFor(() => expect(screen.getAllByText('This department no longer exists.')).toHaveLength(2));
     });
 
     it('should clear a refusal when its field changes', async () => {

@@ -68,7 +68,7 @@ export function AdminUserFormScreen({route}: ScreenProps<'AdminUserForm'>): Reac
                         onPickDepartment={() => navigation.navigate('DepartmentPicker')}
                         onPickManager={() => navigation.navigate('ManagerPicker')}
                     />
-                    {!user && <PasswordField form={form}/>}
+                    {!user && <PasswordField {...userForm}/>}
                 </FormScrollView>
             </Screen>
         );

@@ -1,4 +1,4 @@
-import {useField, type AnyFormApi} from '@tanstack/react-form';
+import {useField} from '@tanstack/react-form';
 import {useIntl} from 'react-intl';
 
 import {createTemporaryPassword} from '@actions/remote/admin_users';
@@ -7,13 +7,12 @@ import {IconButton} from '@components/icon_button';
 import {useCopyText} from '@hooks/use_copy_text';
 import {ADMIN_LABELS} from '@i18n/admin_labels';
 
+import type {UserForm} from './use_user_form';
 import type {ReactNode} from 'react';
 
-type Props = {
-    form: AnyFormApi;
-};
+type Props = Pick<UserForm, 'form' | 'inputRefs'>;
 
-export function PasswordField({form}: Props): ReactNode {
+export function PasswordField({form, inputRefs}: Props): ReactNode {
     const intl = useIntl();
     const copyText = useCopyText();
     const field = useField({form, name: 'temporaryPassword'});
@@ -41,6 +40,7 @@ export function PasswordField({form}: Props): ReactNode {
             field={field}
             hint={intl.formatMessage({id: 'admin.user_form.password_hint', defaultMessage: 'They replace it when they first sign in.'})}
             label={intl.formatMessage(ADMIN_LABELS.temporaryPassword)}
+            ref={inputRefs.temporaryPassword}
             testID='admin_user_form.password'
         />
     );

@@ -1,6 +1,6 @@
 import {LANGUAGES} from '@lanyard/protocol';
 import {useField} from '@tanstack/react-form';
-import {useMemo, useRef, type ReactNode} from 'react';
+import {useMemo, type ReactNode} from 'react';
 import {useIntl} from 'react-intl';
 
 import {FormTextField} from '@components/form_text_field';
@@ -14,7 +14,6 @@ import {SelectField} from './select_field';
 import {SheetSelectField} from './sheet_select_field';
 
 import type {UserForm} from './use_user_form';
-import type {TextInput} from 'react-native';
 
 type Props = UserForm & {
     canChangeRole: boolean;
@@ -25,10 +24,8 @@ type Props = UserForm & {
 /** The fields describe another person, so the phone must not fill in or correct them. */
 const INPUT_PROPS = {autoComplete: 'off', autoCorrect: false, enterKeyHint: 'next', submitBehavior: 'submit'} as const;
 
-export function ProfileFields({form, values, serverErrors, canChangeRole, onPickDepartment, onPickManager}: Props): ReactNode {
+export function ProfileFields({form, values, inputRefs, serverErrors, canChangeRole, onPickDepartment, onPickManager}: Props): ReactNode {
     const intl = useIntl();
-    const emailInputRef = useRef<TextInput>(null);
-    const titleInputRef = useRef<TextInput>(null);
     const nameField = useField({form, name: 'displayName'});
     const emailField = useField({form, name: 'email'});
     const titleField = useField({form, name: 'title'});
@@ -59,7 +56,8 @@ export function ProfileFields({form, values, serverErrors, canChangeRole, onPick
                 autoCapitalize='words'
                 field={nameField}
                 label={intl.formatMessage({id: 'admin.user_form.name', defaultMessage: 'Name'})}
-                onSubmitEditing={() => emailInputRef.current?.focus()}
+                onSubmitEditing={() => inputRefs.email.current?.focus()}
+                ref={inputRefs.displayName}
                 testID='admin_user_form.name'
             />
             <FormTextField
@@ -69,8 +67,8 @@ export function ProfileFields({form, values, serverErrors, canChangeRole, onPick
                 field={emailField}
                 inputMode='email'
                 label={intl.formatMessage({id: 'admin.user_form.email', defaultMessage: 'Work e-mail'})}
-                onSubmitEditing={() => titleInputRef.current?.focus()}
-                ref={emailInputRef}
+                onSubmitEditing={() => inputRefs.title.current?.focus()}
+                ref={inputRefs.email}
                 testID='admin_user_form.email'
             />
             <FormTextField
@@ -78,7 +76,7 @@ export function ProfileFields({form, values, serverErrors, canChangeRole, onPick
                 enterKeyHint='done'
                 field={titleField}
                 label={intl.formatMessage({id: 'admin.user_form.job_title', defaultMessage: 'Job title (optional)'})}
-                ref={titleInputRef}
+                ref={inputRefs.title}
                 testID='admin_user_form.title'
             />
             <SelectField

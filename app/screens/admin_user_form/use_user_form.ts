@@ -4,7 +4,7 @@ import {revalidateLogic, useForm, useStore, type AnyFormApi} from '@tanstack/rea
 import isEqual from 'lodash/isEqual';
 import pick from 'lodash/pick';
 import pickBy from 'lodash/pickBy';
-import {useState} from 'react';
+import {createRef, useState, type RefObject} from 'react';
 import {useIntl} from 'react-intl';
 
 import {createTemporaryPassword, createUserAccount, updateUserAccount} from '@actions/remote/admin_users';
@@ -17,13 +17,22 @@ import {LABELS} from '@i18n/labels';
 
 import type {ErrorReason} from '@constants/error_reasons';
 import type {Navigation} from '@constants/routes';
+import type {TextInput} from 'react-native';
 
 type UserFormValues = UserProfile & {temporaryPassword: string};
 type FieldName = keyof UserFormValues;
 
+/** In display order. */
+const TEXT_FIELD_NAMES = ['displayName', 'email', 'title', 'temporaryPassword'] as const;
+
+type InputRefs = Record<typeof TEXT_FIELD_NAMES[number], RefObject<TextInput | null>>;
+
 export type UserForm = {
     form: AnyFormApi;
     values: UserFormValues;
+
+    /** An input with an error is focused, which scrolls it into the viewport. */
+    inputRefs: InputRefs;
 
     /** The server's refusal of a field, until the value changes. */
     serverErrors: Partial<Record<FieldName, string>>;
@@ -53,12 +62,19 @@ export function useUserForm(user: User | undefined): UserForm {
     const closeScreen = useCloseScreen();
     const [defaultValues] = useState(() => createDefaultValues(user, session.store.getState().currentUser.preferredLanguage));
     const [refusal, setRefusal] = useState<{fieldName: FieldName; value: unknown; reason: ErrorReason}>();
+    const [inputRefs] = useState<InputRefs>(() => ({displayName: createRef(), email: createRef(), title: createRef(), temporaryPassword: createRef()}));
 
     const form = useForm({
         defaultValues,
         validationLogic: revalidateLogic(),
         validators: {onDynamic: FORM_SCHEMA},
         onSubmit: ({value}) => saveUser(value),
+        onSubmitInvalid({formApi}) {
+            const invalidFieldName = TEXT_FIELD_NAMES.find((fieldName) => formApi.getFieldMeta(fieldName)?.isValid === false);
+            if (invalidFieldName) {
+                inputRefs[invalidFieldName].current?.focus();
+            }
+        },
     });
     const values = useStore(form.store, (state) => state.values);
 
@@ -92,6 +108,11 @@ export function useUserForm(user: User | undefined): UserForm {
         const fieldName = FIELDS_BY_REASON[reason];
         if (fieldName) {
             setRefusal({fieldName, value: submittedValues[fieldName], reason});
+        }
+
+        // The other fields cannot be focused and can be outside the viewport, so a toast repeats their error.
+        if (fieldName === 'email') {
+            inputRefs.email.current?.focus();
         } else {
             toast.showError(reason);
         }
@@ -100,6 +121,7 @@ export function useUserForm(user: User | undefined): UserForm {
     return {
         form,
         values,
+        inputRefs,
         serverErrors: refusal && refusal.value === values[refusal.fieldName] ? {[refusal.fieldName]: formatErrorReason(intl, refusal.reason)} : {},
     };
 }
