@@ -35,6 +35,11 @@ function closeScreen(page, testID) {
     return page.getByTestId(testID).getByTestId('header.back').click();
 }
 
+async function pickImportFile(page, buffer) {
+    const [fileChooser] = await Promise.all([page.waitForEvent('filechooser'), page.getByTestId('admin_import.pick_file').click()]);
+    await fileChooser.setFiles({name: 'staff.csv', mimeType: 'text/csv', buffer});
+}
+
 /** Returns the id of the deepest department. */
 async function createNestedDepartments(orgId) {
     const departmentIds = NESTED_DEPARTMENT_NAMES.map(() => randomUUID());
@@ -138,8 +143,7 @@ test('admin import, temporary password and data deletion', async ({openApp}) => 
     await selectMenuOption(page, 'import');
     await captureScreen(page, 'admin_import');
 
-    const [fileChooser] = await Promise.all([page.waitForEvent('filechooser'), page.getByTestId('admin_import.pick_file').click()]);
-    await fileChooser.setFiles({name: 'staff.csv', mimeType: 'text/csv', buffer: Buffer.from(csvLines.join('\n'))});
+    await pickImportFile(page, Buffer.from(csvLines.join('\n')));
     await captureScreen(page, 'admin_import_rejected');
     await page.getByTestId('admin_import.screen').getByRole('radio').nth(1).click();
     await captureScreen(page, 'admin_import_preview');
@@ -240,4 +244,28 @@ test('admin console with long names and decided requests', async ({openApp}) => 
     await page.getByTestId('settings.data_deletion').click();
     await page.getByTestId('data_deletion.submit').waitFor();
     await captureScreen(page, 'data_deletion_rejected');
+});
+
+test('admin import failures and offline screens', async ({openApp}) => {
+    const page = await openConsole(openApp);
+    await selectMenuOption(page, 'import');
+    const csvText = 'E-mail,Name\nramon.gil@example.com,Ramón Gil';
+    await pickImportFile(page, Buffer.from(csvText, 'latin1'));
+    await captureScreen(page, 'admin_import_invalid_file');
+
+    await pickImportFile(page, Buffer.from(csvText));
+    await page.evaluate(() => window.dispatchEvent(new Event('offline')));
+    await page.getByTestId('admin_import.submit').click();
+    await captureScreen(page, 'admin_import_paused');
+    await closeScreen(page, 'admin_import.screen');
+    await captureScreen(page, 'admin_import_leave');
+    await page.getByTestId('dialog.confirm').click();
+
+    await selectMenuOption(page, 'audit_log');
+    await captureScreen(page, 'admin_audit_log_offline');
+    await closeScreen(page, 'admin_audit_log.screen');
+
+    await page.getByTestId('tab.settings').click();
+    await page.getByTestId('settings.change_password').click();
+    await captureScreen(page, 'change_password_offline');
 });
