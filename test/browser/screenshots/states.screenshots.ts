@@ -49,11 +49,11 @@ test('names of 60 characters', async ({openApp}) => {
     await updateDocument(`users/${priya.id}`, {displayName: 'Maximiliane-Friederike Wolfeschlegelsteinhausen-Bergerdorfer'});
     await updateDocument(`users/${alex.id}`, {managerId: priya.id});
     await updateDocument(`conversations/${group.id}`, {name: 'Night shift handover for the Valencia and Hamburg warehouses'});
-    await createTestMessage(adminContext, group, priya, {text: 'Dock 4 is free.'});
+    const message = await createTestMessage(adminContext, group, priya, {text: 'Dock 4 is free.'});
     const page = await openApp(alex);
 
     await page.getByTestId(`chats.row.${group.id}`).click();
-    await getMessage(page, /Dock 4/).waitFor();
+    await page.getByTestId(`message.${message.id}`).waitFor();
     await captureScreen(page, 'long_names_conversation');
 
     await page.getByTestId('header.title').click();
