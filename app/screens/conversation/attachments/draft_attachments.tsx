@@ -3,7 +3,7 @@ import {ScrollView, StyleSheet, View} from 'react-native';
 import {useShallow} from 'zustand/react/shallow';
 
 import {discardDraftAttachment, sendDraftAttachment} from '@actions/local/attachments';
-import {Button} from '@components/button';
+import {IconButton} from '@components/icon_button';
 import {IconTile} from '@components/icon_tile';
 import {MediaThumbnail} from '@components/media_thumbnail';
 import {Text} from '@components/text';
@@ -66,11 +66,12 @@ function DraftAttachmentRow({draft}: {draft: DraftAttachment}): ReactNode {
     const isWritable = useSessionSelector((state) => selectReadOnlyReason(state, draft.conversationId) === null);
 
     const sendButton = isWritable && (
-        <Button
+        <IconButton
+            color='link'
+            icon='send'
             label={intl.formatMessage(LABELS.send)}
             onPress={() => sendDraftAttachment(session, draft)}
             testID='draft_attachment.send'
-            variant='link'
         />
     );
     return (

@@ -28,7 +28,8 @@ type Props = {
 
 type FooterContent = {description: MessageDescriptor; actionLabel: MessageDescriptor | null};
 
-const SEPARATOR = ' · ';
+/** The no-break space stops a wrapped line from starting with the dot. */
+const SEPARATOR = '\u00a0· ';
 const HIT_SLOP = (MIN_TOUCH_TARGET_SIZE - TYPOGRAPHY.footnote.lineHeight) / 2;
 
 const MESSAGES = defineMessages({
