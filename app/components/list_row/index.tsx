@@ -1,23 +1,17 @@
-import {StyleSheet, useWindowDimensions, View} from 'react-native';
+import {StyleSheet, View} from 'react-native';
 
 import {Icon, type IconName} from '@components/icon';
-import {Tag} from '@components/tag';
-import {Text} from '@components/text';
 import {Touchable} from '@components/touchable';
 import {DISABLED_OPACITY, GUTTER, MIN_TOUCH_TARGET_SIZE, SPACING} from '@constants/layout';
-import {COMPACT_MAX_FONT_SCALE} from '@constants/typography';
 import {useAsyncPress} from '@hooks/use_async_press';
 import {defineStyles, useStyles} from '@hooks/use_styles';
 
 import {Accessory, type AccessoryType} from './accessory';
+import {RowTexts} from './row_texts';
 
 import type {ComponentProps, ReactNode} from 'react';
 
-type ContentProps = {
-    label: string;
-    detail?: string;
-    value?: string;
-    tag?: ComponentProps<typeof Tag>;
+type ContentProps = ComponentProps<typeof RowTexts> & {
     icon?: IconName;
 
     /** An avatar or tile. It must not be pressable. */
@@ -29,7 +23,6 @@ type ContentProps = {
 
     /** The state of a `switch`, `checkmark` or `checkbox` accessory. */
     isChecked?: boolean;
-    isDestructive?: boolean;
     hasDivider?: boolean;
 };
 
@@ -61,67 +54,24 @@ const createStyles = defineStyles((theme) => ({
     },
     bodyWithAction: {paddingRight: MIN_TOUCH_TARGET_SIZE + SPACING.xs},
     divider: {borderBottomColor: theme.divider, borderBottomWidth: StyleSheet.hairlineWidth},
-    labels: {flex: 1},
-
-    // Keeps a right-to-left name beside its avatar.
-    label: {textAlign: 'left'},
-    trailing: {alignItems: 'flex-end', maxWidth: '45%'},
-    stacked: {alignItems: 'flex-start'},
-    value: {textAlign: 'right'},
     action: {bottom: 0, justifyContent: 'center', position: 'absolute', right: SPACING.xs, top: 0},
 }));
 
-function RowContent({label, detail, value, tag, icon, leading, action, accessory, isChecked, isDestructive, hasDivider = true}: ContentProps): ReactNode {
+function RowContent({icon, leading, action, accessory, isChecked, hasDivider = true, ...textProps}: ContentProps): ReactNode {
     const styles = useStyles(createStyles);
-
-    // Large text leaves too little width beside `label`, so `tag` and `value` move below it.
-    const isLargeText = useWindowDimensions().fontScale > COMPACT_MAX_FONT_SCALE;
-    const tagAndValue = (
-        <View style={isLargeText ? styles.stacked : styles.trailing}>
-            {tag && <Tag {...tag}/>}
-            {Boolean(value) && (
-                <Text
-                    color='secondaryForeground'
-                    numberOfLines={3}
-                    style={isLargeText ? styles.label : styles.value}
-                    variant='subhead'
-                >
-                    {value}
-                </Text>
-            )}
-        </View>
-    );
 
     return (
         <>
             {leading}
             {icon && (
                 <Icon
-                    color={isDestructive ? 'errorForeground' : 'secondaryForeground'}
+                    color={textProps.isDestructive ? 'errorForeground' : 'secondaryForeground'}
                     name={icon}
                     size={22}
                 />
             )}
             <View style={[styles.body, hasDivider && styles.divider, Boolean(action) && styles.bodyWithAction]}>
-                <View style={styles.labels}>
-                    <Text
-                        color={isDestructive ? 'errorForeground' : 'foreground'}
-                        style={styles.label}
-                    >
-                        {label}
-                    </Text>
-                    {Boolean(detail) && (
-                        <Text
-                            color='secondaryForeground'
-                            style={styles.label}
-                            variant='footnote'
-                        >
-                            {detail}
-                        </Text>
-                    )}
-                    {isLargeText && tagAndValue}
-                </View>
-                {!isLargeText && tagAndValue}
+                <RowTexts {...textProps}/>
                 {accessory && (
                     <Accessory
                         isChecked={isChecked}
