@@ -66,7 +66,7 @@ describe('ChatInfoScreen', () => {
         expect(screen.getByText('Use at most 60 characters.')).toBeOnTheScreen();
     });
 
-    it('should tell a leaving owner who takes over', async () => {
+    it('should name the next owner when the owner leaves', async () => {
         await renderChatInfo(buildGroup());
 
         await pressTestId('chat_info.leave');
@@ -100,10 +100,15 @@ describe('ChatInfoScreen', () => {
         expect(screen.getByText('You’re no longer a member of this chat.')).toBeOnTheScreen();
     });
 
-    it('should show the other person of a direct chat, which cannot be left', async () => {
+    it('should show the other person of a direct chat', async () => {
         await renderChatInfo(buildDirectConversation(LUCIA));
 
         expect(screen.getByText('Lucía Ortega')).toBeOnTheScreen();
+    });
+
+    it('should not offer to leave a direct chat', async () => {
+        await renderChatInfo(buildDirectConversation(LUCIA));
+
         expect(screen.queryByText('Leave group')).toBeNull();
     });
 });

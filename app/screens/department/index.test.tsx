@@ -29,7 +29,7 @@ describe('DepartmentScreen', () => {
         expect(screen.getByText('No one here yet')).toBeOnTheScreen();
     });
 
-    it('should say that a missing department was removed', async () => {
+    it('should say that a missing department was deleted', async () => {
         await renderDepartment('missing');
 
         expect(screen.getByText('This department was deleted')).toBeOnTheScreen();

@@ -25,7 +25,7 @@ describe('ForwardMessageScreen', () => {
         expect(getTargetIds()).toEqual(['tom', 'group1', 'lucia', 'mei']);
     });
 
-    it('should leave out archived groups and suspended colleagues', async () => {
+    it('should exclude archived groups and suspended colleagues', async () => {
         await renderScreen({
             conversations: [buildGroup({archived: true}), buildDirectConversation(TOM, buildLastMessageFields())],
             users: [CURRENT_USER, LUCIA, {...MEI, status: 'suspended'}, {...TOM, status: 'suspended'}],

@@ -153,4 +153,10 @@ describe('LocationPickerScreen', () => {
             expect(enqueueMessage.mock.calls[0][0]).toMatchObject(BERLIN);
         });
     });
+
+    it('should say that maps need a connection while offline', async () => {
+        await renderPicker({isOnline: false});
+
+        expect(screen.getByText('Offline — maps need a connection.')).toBeOnTheScreen();
+    });
 });

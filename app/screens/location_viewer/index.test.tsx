@@ -66,4 +66,12 @@ describe('LocationViewerScreen', () => {
 
         await expect(getStringAsync()).resolves.toBe('52.52000, 13.40500');
     });
+
+    it('should say that maps need a connection while offline', async () => {
+        const {session} = await renderViewer();
+
+        act(() => session.store.setState({isOnline: false}));
+
+        expect(screen.getByText('Offline — maps need a connection.')).toBeOnTheScreen();
+    });
 });

@@ -28,12 +28,19 @@ describe('AttachButton', () => {
         await waitFor(() => expect(getSentKinds()).toEqual(['video', 'image', 'image']));
     });
 
-    it('should name the limit of a refused item and send the others', async () => {
-        device.mediaSelections.push([{kind: 'video', durationMs: 301_000}, {kind: 'image'}]);
+    it('should name the limit of a refused item', async () => {
+        device.mediaSelections.push([{kind: 'video', durationMs: 301_000}]);
 
         pressTexts('Photo or video');
 
         expect(await screen.findByText('Videos can be up to 5 minutes long.')).toBeOnTheScreen();
+    });
+
+    it('should send the items that follow a refused item', async () => {
+        device.mediaSelections.push([{kind: 'video', durationMs: 301_000}, {kind: 'image'}]);
+
+        pressTexts('Photo or video');
+
         await waitFor(() => expect(getSentKinds()).toEqual(['image']));
     });
 

@@ -49,12 +49,19 @@ describe('ReactionChips', () => {
         expect(await screen.findByText('You’re offline. This needs a connection.')).toBeOnTheScreen();
     });
 
-    it('should list who reacted after a long press, filtered by emoji', async () => {
+    it('should list who reacted after a long press', async () => {
+        await renderWithReactions(ReactionChips);
+
+        fireEvent(screen.getByLabelText('👍, 2 reactions'), 'longPress');
+
+        expect(await screen.findAllByTestId(/^reaction_sheet\.row/)).toHaveLength(3);
+    });
+
+    it('should filter who reacted by emoji', async () => {
         await renderWithReactions(ReactionChips);
         fireEvent(screen.getByLabelText('👍, 2 reactions'), 'longPress');
-        expect(await screen.findAllByTestId(/^reaction_sheet\.row/)).toHaveLength(3);
 
-        fireEvent.press(screen.getByRole('radio', {name: '🎉 1'}));
+        fireEvent.press(await screen.findByRole('radio', {name: '🎉 1'}));
 
         expect(screen.getByTestId(/^reaction_sheet\.row/)).toHaveTextContent(/Mei Chen/);
     });
