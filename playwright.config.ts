@@ -26,14 +26,9 @@ export default defineConfig<{shouldRefreshListeners: boolean}>({
     ],
     webServer: {
         command: 'npm run dev',
-        env: {
 
-            // Overrides dev/.env, so that the tests get the fake translation backend.
-            TRANSLATION_URL: '',
-
-            // The emulator would otherwise start 50 processes for a batch of messages.
-            FUNCTIONS_EMULATOR_PARALLEL: '4',
-        },
+        // Overrides dev/.env, so that the tests get the fake translation backend.
+        env: {TRANSLATION_URL: ''},
         url: baseURL,
         timeout: 300_000,
         reuseExistingServer: !process.env.CI,

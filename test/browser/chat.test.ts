@@ -34,7 +34,9 @@ test.describe('a chat with more than a page of unread messages', () => {
     test.beforeEach(async ({openApp}) => {
         fixture = await createGroupOfThree();
         await createHistory(fixture.group, fixture.priya, 60);
-        await expect.poll(() => readLastMessageText(fixture.group)).toBe('Report 59');
+
+        // The emulator runs the 60 triggers one at a time.
+        await expect.poll(() => readLastMessageText(fixture.group), {timeout: 90_000}).toBe('Report 59');
         page = await openChat(openApp, fixture.alex, fixture.group);
     });
 

@@ -3,13 +3,21 @@ import {URL} from 'node:url';
 import {LOOPBACK_HOST} from '@dev/emulators';
 import {cancelListenerRefresh, isListenRequest, scheduleListenerRefresh} from '@test/support/listener_refresh';
 
+const mockRequestCompletions = [];
+
 // Runs Firestore over WebChannel, as phones do. The SDK's Node build uses gRPC, whose frames the emulator corrupts under load.
 jest.mock('@firebase/firestore', () => {
     const path = require('node:path');
     const {JSDOM, VirtualConsole} = require('jsdom');
 
     // The SDK handles a failed request; jsdom's default console would also log it as an error.
-    globalThis.XMLHttpRequest = new JSDOM('', {url: 'http://localhost', virtualConsole: new VirtualConsole()}).window.XMLHttpRequest;
+    const {window} = new JSDOM('', {url: 'http://localhost', virtualConsole: new VirtualConsole()});
+    globalThis.XMLHttpRequest = class extends window.XMLHttpRequest {
+        send(body) {
+            mockRequestCompletions.push(new Promise((resolve) => this.addEventListener('loadend', resolve)));
+            super.send(body);
+        }
+    };
 
     const manifestPath = require.resolve('@firebase/firestore/package.json');
     return jest.requireActual(path.join(path.dirname(manifestPath), require(manifestPath).exports['.'].browser.require));
@@ -37,3 +45,6 @@ globalThis.fetch = (input, options) => {
 };
 
 afterEach(cancelListenerRefresh);
+
+// A count request can outlive its session, and its response must not reach a test environment that Jest has torn down.
+afterAll(() => Promise.all(mockRequestCompletions));
