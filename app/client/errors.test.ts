@@ -6,6 +6,7 @@ describe('convertSdkError', () => {
         ['auth/too-many-requests', 'too_many_attempts'],
         ['auth/network-request-failed', 'unreachable'],
         ['functions/internal', 'unreachable'],
+        ['aborted', 'unreachable'],
         ['data-loss', 'unknown'],
     ])('should convert the code %s to the reason %s', (code, expectedReason) => {
         expect(convertSdkError({code, message: ''}).reason).toBe(expectedReason);

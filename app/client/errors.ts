@@ -23,6 +23,9 @@ const REASONS_BY_CODE: Record<string, ErrorReason> = {
     'deadline-exceeded': 'unreachable',
     unavailable: 'unreachable',
     'permission-denied': 'permission_denied',
+
+    // Firestore rejects the reads that are pending at sign-out with `aborted`.
+    aborted: 'unreachable',
 };
 
 export function convertSdkError({code = '', details, message}: SdkError): AppError {
