@@ -1,6 +1,7 @@
 import {screen} from '@testing-library/react-native';
 
-import {buildDeletionRequest, createSubscribeMock} from '@test/support/admin_screen_driver';
+import {createSubscribeMock} from '@test/support/admin_screen_driver';
+import {buildDeletionRequest} from '@test/support/deletion_request_data';
 import {renderInSession} from '@test/support/render_in_session';
 
 import {DataDeletionRow} from './data_deletion_row';
