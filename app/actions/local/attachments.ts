@@ -51,10 +51,10 @@ export function saveDraftAttachment(session: Session, conversationId: string, in
  * Queues the temporary file `input` as a message, and returns its id. If `session` has ended by then, the file becomes a
  * draft of the session that `getLatestSession` returns, which differs once the same user has signed in again.
  */
-export function sendAttachment(session: Session, conversationId: string, input: AttachmentInput, getLatestSession = (): Session => session): Promise<ActionResult<string>> {
+export function sendAttachment(session: Session, conversationId: string, input: AttachmentInput, getLatestSession = async (): Promise<Session> => session): Promise<ActionResult<string>> {
     return runAction(async () => {
         const draft = await importAttachment(session, conversationId, input);
-        await (session.media.isStopped() ? keepAsDraft(getLatestSession(), draft) : sendDraftAttachment(session, draft));
+        await (session.media.isStopped() ? keepAsDraft(await getLatestSession(), draft) : sendDraftAttachment(session, draft));
         return draft.attachment.id;
     });
 }

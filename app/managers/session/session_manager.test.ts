@@ -59,6 +59,17 @@ describe('session manager', () => {
         expect(await services.files.findFile(download)).toBeNull();
     });
 
+    it.each([
+        {passwordSuffix: '', expectedStatus: 'signed_in'},
+        {passwordSuffix: 'x', expectedStatus: 'signed_out'},
+    ])('should settle as $expectedStatus when a pending sign-in ends so', async ({passwordSuffix, expectedStatus}) => {
+        await session.sessionManager.signOut();
+
+        void session.sessionManager.signIn(user.email, user.password + passwordSuffix);
+
+        expect((await session.sessionManager.getSettledAuthState()).status).toBe(expectedStatus);
+    });
+
     it('should not offer the e-mail of a deleted user on Sign-in', async () => {
         await updateUser({status: 'deleted'});
 

@@ -29,6 +29,9 @@ export type SessionManager = {
     stop: () => Promise<void>;
     signIn: (email: string, password: string) => Promise<void>;
 
+    /** Returns the state after any pending sign-in has succeeded or failed. */
+    getSettledAuthState: () => Promise<AuthState>;
+
     /** Ends in a new session, because the change revokes every earlier one. */
     changePassword: (email: string, currentPassword: string, newPassword: string) => Promise<void>;
     signOut: () => Promise<void>;
@@ -60,6 +63,7 @@ export function createSessionManager(config: FirebaseConfig, services: Services,
     let active: {session: Session; connection: Connection} | undefined;
     let unsubscribeFromUser: Unsubscribe | undefined;
     let appSubscriptions: Unsubscribe[] = [];
+    let lastSignIn: Promise<void> = Promise.resolve();
     let lastDisposal: Promise<void> = Promise.resolve();
 
     /** False once the session of `authState` has ended, or another one has begun. A request that started before must then have no effect. */
@@ -180,9 +184,18 @@ export function createSessionManager(config: FirebaseConfig, services: Services,
 
     return {
         authStore,
-        signIn,
         changePassword,
         signOut: () => endSession('user_request'),
+
+        signIn(email, password) {
+            lastSignIn = signIn(email, password);
+            return lastSignIn;
+        },
+
+        async getSettledAuthState() {
+            await Promise.allSettled([lastSignIn]);
+            return authStore.getState();
+        },
 
         async start() {
             // Android can recreate the activity in a running process. Its `active` event then precedes the subscription below.

@@ -21,8 +21,9 @@ export function useAttachmentSender(conversationId: string): AttachmentSender {
     const runAction = useActionRunner();
     const [isImporting, setIsImporting] = useState(false);
 
-    function getLatestSession(): Session {
-        const authState = sessionManager.authStore.getState();
+    // A session that is starting can already have listed its records, and would miss a draft that the ended session saves.
+    async function getLatestSession(): Promise<Session> {
+        const authState = await sessionManager.getSettledAuthState();
         return authState.status === 'signed_in' && authState.session.userId === session.userId ? authState.session : session;
     }
 
