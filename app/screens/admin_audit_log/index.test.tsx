@@ -41,7 +41,7 @@ describe('AdminAuditLogScreen', () => {
 
         fireEvent(await screen.findByTestId('admin_audit_log.list'), 'endReached');
 
-        await waitFor(() => expect(screen.queryByLabelText('Loading')).toBeNull());
+        await waitFor(() => expect(screen.queryByLabelText('Loading')).not.toBeOnTheScreen());
         expect(fetchAuditEvents).toHaveBeenLastCalledWith(50, fullPage[49]);
     });
 

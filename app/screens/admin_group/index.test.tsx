@@ -56,6 +56,6 @@ describe('AdminGroupScreen', () => {
         await pressTestId('dialog.confirm');
 
         expect(await screen.findByLabelText('Nora Lindqvist, Owner')).toBeOnTheScreen();
-        await waitFor(() => expect(screen.queryByText('Sam Okafor')).toBeNull());
+        await waitFor(() => expect(screen.queryByText('Sam Okafor')).not.toBeOnTheScreen());
     });
 });

@@ -137,7 +137,7 @@ describe('ChatsScreen', () => {
             await selectMenuOption('Pin to top');
 
             expect(await screen.findByText('You’re offline. This needs a connection.')).toBeOnTheScreen();
-            await waitFor(() => expect(screen.queryByLabelText(/Pinned/)).toBeNull());
+            await waitFor(() => expect(screen.queryByLabelText(/Pinned/)).not.toBeOnTheScreen());
         });
     });
 });

@@ -85,6 +85,7 @@ describe('the composer', () => {
 
         fireEvent.press(screen.getByTestId('composer.send'));
         await screen.findByLabelText('Sent');
+        onCommit.mockReset();
 
         expect([...bubbleCounts]).toEqual([1]);
     });
@@ -233,6 +234,6 @@ describe('a message that was refused because its sender was removed', () => {
         await chooseMessageAction(screen, messageId, 'discard');
         fireEvent.press(await screen.findByTestId('dialog.confirm'));
 
-        await waitFor(() => expect(screen.queryByText('Dock 4 is free.')).toBeNull());
+        await waitFor(() => expect(screen.queryByText('Dock 4 is free.')).not.toBeOnTheScreen());
     });
 });
