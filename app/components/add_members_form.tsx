@@ -51,7 +51,7 @@ export function AddMembersForm({conversationId, memberIds, onAdded, onBack, test
             selectedUserIds={newUserIds}
             submitButton={addButton}
             testID={testID}
-            title={intl.formatMessage(CHAT_LABELS.addMembers)}
+            title={intl.formatMessage(CHAT_LABELS.addMembersTitle)}
         />
     );
 }

@@ -1,6 +1,7 @@
 import {View} from 'react-native';
 
 import {RADII, SPACING} from '@constants/layout';
+import {COMPACT_MAX_FONT_SCALE} from '@constants/typography';
 import {defineStyles, useStyles} from '@hooks/use_styles';
 
 import {Icon, type IconName} from './icon';
@@ -52,6 +53,7 @@ export function Banner({text, icon = 'information-outline', tone = 'inverted', t
             />
             <Text
                 color={TEXT_COLORS[tone]}
+                maxFontSizeMultiplier={COMPACT_MAX_FONT_SCALE}
                 style={styles.text}
                 variant='subhead'
             >

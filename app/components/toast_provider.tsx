@@ -90,6 +90,8 @@ function NotificationToast({text1, text2, isVisible, hide, onPress}: ToastProps)
 }
 
 const TOAST_CONFIG: ToastConfig = {
+    // The library mounts this type until the first toast, and its own version is an unlabeled button.
+    success: () => null,
     info: (props) => <StatusToast {...props}/>,
     error: (props) => <StatusToast {...props}/>,
     notification: (props) => <NotificationToast {...props}/>,

@@ -3,6 +3,8 @@ import {defineMessage} from 'react-intl';
 /** Text about chats and groups that several screens show. */
 export const CHAT_LABELS = {
     addMembers: defineMessage({id: 'chat.add_members', defaultMessage: 'Add members'}),
+    addMembersTitle: defineMessage({id: 'chat.add_members_title', defaultMessage: 'Add members'}),
+    draft: defineMessage({id: 'chats.preview.draft', defaultMessage: 'Draft'}),
     groupName: defineMessage({id: 'chat.group_name', defaultMessage: 'Group name'}),
     memberCount: defineMessage<{count: number}>({id: 'chat.member_count', defaultMessage: '{count, plural, one {# member} other {# members}}'}),
     mute: defineMessage({id: 'chat.mute', defaultMessage: 'Mute'}),

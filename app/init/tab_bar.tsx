@@ -64,6 +64,7 @@ export function TabBar({state, navigation, insets}: BottomTabBarProps): ReactNod
                     size={ICON_SIZE}
                 />
                 <Text
+                    adjustsFontSizeToFit={true}
                     color={color}
                     maxFontSizeMultiplier={COMPACT_MAX_FONT_SCALE}
                     numberOfLines={1}

@@ -4,6 +4,7 @@ import {Icon, type IconName} from '@components/icon';
 import {Touchable} from '@components/touchable';
 import {DISABLED_OPACITY, GUTTER, MIN_TOUCH_TARGET_SIZE, SPACING} from '@constants/layout';
 import {useAsyncPress} from '@hooks/use_async_press';
+import {useIsLargeText} from '@hooks/use_is_large_text';
 import {defineStyles, useStyles} from '@hooks/use_styles';
 
 import {Accessory, type AccessoryType} from './accessory';
@@ -59,11 +60,12 @@ const createStyles = defineStyles((theme) => ({
 
 function RowContent({icon, leading, action, accessory, isChecked, hasDivider = true, ...textProps}: ContentProps): ReactNode {
     const styles = useStyles(createStyles);
+    const isLargeText = useIsLargeText();
 
     return (
         <>
             {leading}
-            {icon && (
+            {icon && !isLargeText && (
                 <Icon
                     color={textProps.isDestructive ? 'errorForeground' : 'secondaryForeground'}
                     name={icon}

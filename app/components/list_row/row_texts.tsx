@@ -1,9 +1,9 @@
-import {StyleSheet, useWindowDimensions, View} from 'react-native';
+import {StyleSheet, View} from 'react-native';
 
 import {Tag} from '@components/tag';
 import {Text} from '@components/text';
 import {SPACING} from '@constants/layout';
-import {COMPACT_MAX_FONT_SCALE} from '@constants/typography';
+import {useIsLargeText} from '@hooks/use_is_large_text';
 
 import type {ComponentProps, ReactNode} from 'react';
 
@@ -42,16 +42,16 @@ const LAYOUT_STYLES = {
     }),
 };
 
-function getLayoutName(fontScale: number, hasDetail: boolean): keyof typeof LAYOUT_STYLES {
-    if (fontScale > COMPACT_MAX_FONT_SCALE) {
+function getLayoutName(isLargeText: boolean, hasDetail: boolean): keyof typeof LAYOUT_STYLES {
+    if (isLargeText) {
         return 'stacked';
     }
     return hasDetail ? 'inline' : 'wrapping';
 }
 
 export function RowTexts({label, detail, value, tag, isDestructive}: Props): ReactNode {
-    const {fontScale} = useWindowDimensions();
-    const layoutStyles = LAYOUT_STYLES[getLayoutName(fontScale, Boolean(detail))];
+    const isLargeText = useIsLargeText();
+    const layoutStyles = LAYOUT_STYLES[getLayoutName(isLargeText, Boolean(detail))];
 
     return (
         <View style={layoutStyles.container}>
@@ -78,7 +78,6 @@ export function RowTexts({label, detail, value, tag, isDestructive}: Props): Rea
                     {Boolean(value) && (
                         <Text
                             color='secondaryForeground'
-                            numberOfLines={3}
                             style={layoutStyles.value}
                             variant='subhead'
                         >

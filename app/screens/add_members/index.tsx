@@ -16,7 +16,7 @@ export function AddMembersScreen({navigation, route}: ScreenProps<'AddMembers'>)
     const group = useSessionSelector((state) => selectJoinedConversation(state, route.params.conversationId));
 
     if (!group) {
-        return <LeftChatScreen title={intl.formatMessage(CHAT_LABELS.addMembers)}/>;
+        return <LeftChatScreen title={intl.formatMessage(CHAT_LABELS.addMembersTitle)}/>;
     }
     return (
         <AddMembersForm

@@ -28,7 +28,6 @@ const MESSAGES = {
     lastActivity: defineMessage<{date: string}>({id: 'admin.group.last_activity', defaultMessage: 'Last active {date}'}),
     privacy: defineMessage({id: 'admin.group.privacy', defaultMessage: 'Admins can read a group only as members. If you add yourself, the group is told and the audit log records it.'}),
     readOnly: defineMessage({id: 'admin.group.read_only', defaultMessage: 'This group is read-only. Restore it to rename it or add members.'}),
-    addMembers: defineMessage({id: 'admin.group.add_members', defaultMessage: 'Add members'}),
     archive: defineMessage({id: 'admin.group.archive', defaultMessage: 'Archive group'}),
     archiveTitle: defineMessage<{name: string}>({id: 'admin.group.archive.title', defaultMessage: 'Archive “{name}”?'}),
     archiveMessage: defineMessage({id: 'admin.group.archive.message', defaultMessage: 'Its members can still read it, but nobody can send messages until you restore it.'}),
@@ -95,7 +94,7 @@ export function GroupSettings({group, onRename}: Props): ReactNode {
                     <ListRow
                         accessory='chevron'
                         icon='account-plus-outline'
-                        label={intl.formatMessage(MESSAGES.addMembers)}
+                        label={intl.formatMessage(CHAT_LABELS.addMembers)}
                         onPress={() => navigation.navigate('AdminGroupAddMembers', {conversationId: group.id, memberIds: group.memberIds})}
                         testID='admin_group.add_members'
                     />

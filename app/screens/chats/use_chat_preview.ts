@@ -3,6 +3,7 @@ import {useIntl, type IntlShape} from 'react-intl';
 import {useNameSource} from '@hooks/use_name_source';
 import {useSessionSelector} from '@hooks/use_session_selector';
 import {useTranslatedLastMessage} from '@hooks/use_translated_last_message';
+import {CHAT_LABELS} from '@i18n/chat_labels';
 import {formatErrorReason} from '@i18n/errors';
 import {LABELS} from '@i18n/labels';
 import {formatMessageSummary, formatMessageText, MESSAGE_LABELS} from '@i18n/message_preview';
@@ -32,7 +33,7 @@ function formatPrefix(intl: IntlShape, label: string): string {
 }
 
 function formatDraftPrefix(intl: IntlShape): string {
-    return formatPrefix(intl, intl.formatMessage({id: 'chats.preview.draft', defaultMessage: 'Draft'}));
+    return formatPrefix(intl, intl.formatMessage(CHAT_LABELS.draft));
 }
 
 function formatSenderPrefix(intl: IntlShape, source: NameSource, conversation: Conversation, {kind, senderId}: LastMessage | Message): string | undefined {

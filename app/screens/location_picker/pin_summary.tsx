@@ -16,7 +16,7 @@ type Props = {
 const MESSAGES = defineMessages({
     noPin: {id: 'location_picker.no_pin', defaultMessage: 'No location chosen'},
     placePin: {id: 'location_picker.place_pin', defaultMessage: 'Tap the map to place the pin.'},
-    movePin: {id: 'location_picker.move_pin', defaultMessage: 'Tap the map or drag the pin to move it.'},
+    movePin: {id: 'location_picker.move_pin', defaultMessage: 'Tap the map to move the pin, or hold and drag it.'},
     noMap: {id: 'location_picker.no_map', defaultMessage: 'The map isn’t set up in this app. Search above or use your location.'},
 });
 

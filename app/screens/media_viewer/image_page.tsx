@@ -63,7 +63,7 @@ export function ImagePage({attachment, pageSize}: Props): ReactNode {
                     />
                 </Zoom>
             )}
-            {isOfflinePreview ? <View style={styles.banner}><OfflineBanner/></View> : (
+            {isOfflinePreview ? <View style={styles.banner}><OfflineBanner subject='media'/></View> : (
                 <PageOverlay
                     error={error}
                     onRetry={retryLoading}

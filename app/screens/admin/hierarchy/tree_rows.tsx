@@ -1,13 +1,13 @@
 import {useNavigation} from '@react-navigation/native';
 import {memo, type ReactNode} from 'react';
 import {defineMessage, useIntl} from 'react-intl';
-import {StyleSheet, useWindowDimensions, View} from 'react-native';
+import {StyleSheet, View} from 'react-native';
 
 import {IconButton} from '@components/icon_button';
 import {DepartmentTile, IconTile} from '@components/icon_tile';
 import {ListRow} from '@components/list_row';
 import {GUTTER, MIN_TOUCH_TARGET_SIZE, SPACING} from '@constants/layout';
-import {COMPACT_MAX_FONT_SCALE} from '@constants/typography';
+import {useIsLargeText} from '@hooks/use_is_large_text';
 import {DIRECTORY_LABELS} from '@i18n/directory';
 
 import type {Navigation} from '@constants/routes';
@@ -37,7 +37,7 @@ const styles = StyleSheet.create({
 
 /** Reserves the width of `indent` and the toggle. Large text needs the width of the tile, so `children` is then omitted. */
 function TileSlot({indent, children}: {indent: number; children: ReactNode}): ReactNode {
-    const isLargeText = useWindowDimensions().fontScale > COMPACT_MAX_FONT_SCALE;
+    const isLargeText = useIsLargeText();
 
     return <View style={[styles.tile, {paddingLeft: indent}]}>{!isLargeText && children}</View>;
 }

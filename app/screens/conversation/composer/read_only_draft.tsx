@@ -1,14 +1,15 @@
 import {useIntl} from 'react-intl';
-import {StyleSheet} from 'react-native';
+import {StyleSheet, View} from 'react-native';
 
 import {runAction} from '@actions/action_result';
 import {updateDraft} from '@actions/local/drafts';
-import {Button} from '@components/button';
+import {IconButton} from '@components/icon_button';
 import {Text} from '@components/text';
 import {SPACING} from '@constants/layout';
 import {useSession} from '@context/session';
 import {useCopyText} from '@hooks/use_copy_text';
 import {useSessionSelector} from '@hooks/use_session_selector';
+import {CHAT_LABELS} from '@i18n/chat_labels';
 import {LABELS} from '@i18n/labels';
 import {formatMessageText} from '@i18n/message_preview';
 import {EMPTY_DRAFT} from '@store/draft';
@@ -22,7 +23,7 @@ type Props = {
 };
 
 const styles = StyleSheet.create({
-    text: {flex: 1, paddingHorizontal: SPACING.xs},
+    texts: {flex: 1, paddingHorizontal: SPACING.xs},
 });
 
 /** The draft text of a conversation that has no composer, with Discard and Copy. */
@@ -33,11 +34,12 @@ export function ReadOnlyDraft({conversationId}: Props): ReactNode {
     const text = useSessionSelector((state) => formatMessageText(intl, state, state.drafts[conversationId]?.text.trim() ?? ''));
 
     const copyButton = (
-        <Button
+        <IconButton
+            color='link'
+            icon='content-copy'
             label={intl.formatMessage(LABELS.copy)}
             onPress={() => copyText(text)}
             testID='read_only_draft.copy'
-            variant='link'
         />
     );
     return text !== '' && (
@@ -46,13 +48,20 @@ export function ReadOnlyDraft({conversationId}: Props): ReactNode {
             testID='read_only_draft'
             trailingButton={copyButton}
         >
-            <Text
-                numberOfLines={3}
-                style={styles.text}
-                variant='subhead'
-            >
-                {text}
-            </Text>
+            <View style={styles.texts}>
+                <Text
+                    color='errorForeground'
+                    variant='footnote'
+                >
+                    {intl.formatMessage(CHAT_LABELS.draft)}
+                </Text>
+                <Text
+                    numberOfLines={3}
+                    variant='subhead'
+                >
+                    {text}
+                </Text>
+            </View>
         </DraftRow>
     );
 }
