@@ -8,6 +8,7 @@ import usageDescriptions from './assets/usage_descriptions.json';
 import {version} from './package.json';
 import {withAsyncStorageSize} from './plugins/with_async_storage_size';
 import {withBackupsDisabled} from './plugins/with_backups_disabled';
+import {withIosSourceMap} from './plugins/with_ios_source_map';
 
 import type {ExpoConfig} from 'expo/config';
 
@@ -91,4 +92,4 @@ const config: ExpoConfig = {
     ],
 };
 
-export default withBackupsDisabled(withAsyncStorageSize(config, ASYNC_STORAGE_SIZE_MB));
+export default withIosSourceMap(withBackupsDisabled(withAsyncStorageSize(config, ASYNC_STORAGE_SIZE_MB)));

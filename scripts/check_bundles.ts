@@ -8,7 +8,6 @@ const DEVELOPMENT_SOURCE_PATTERN = /^\/?(benchmarks|dev|test)\//;
 const LARGE_UNUSED_MODULES = [
     {modulePath: 'node_modules/zod/v4/', cause: 'Every entry point of zod other than zod/v3 imports it'},
     {modulePath: 'node_modules/date-fns/index.', cause: 'babel/date_fns_imports.js rewrites only named imports of date-fns'},
-    {modulePath: 'node_modules/re2js/', cause: 'firebase 12.15.0 and later import it for Firestore pipelines'},
 ];
 
 for (const platform of ['ios', 'android']) {

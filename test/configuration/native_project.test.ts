@@ -3,7 +3,7 @@ import path from 'node:path';
 
 import plist from '@expo/plist';
 import {INTERFACE_LANGUAGES} from '@lanyard/protocol';
-import {AndroidConfig, XML} from 'expo/config-plugins';
+import {AndroidConfig, IOSConfig, XML} from 'expo/config-plugins';
 import pickBy from 'lodash/pickBy';
 
 import usageDescriptions from '@assets/usage_descriptions.json';
@@ -55,6 +55,14 @@ describe('native project with the default configuration', () => {
             const strings = readProjectFile(`ios/Lanyard/Supporting/${language}.lproj/InfoPlist.strings`);
 
             expect(strings.match(/NS\w+UsageDescription/g)).toEqual(Object.keys(usageDescriptions.en));
+        });
+
+        it('should write the debug information of a release to a source map', () => {
+            const project = IOSConfig.XcodeUtils.getPbxproj(projectDirectory);
+
+            const {buildSettings} = IOSConfig.Target.getXCBuildConfigurationFromPbxproj(project, {buildConfiguration: 'Release'});
+
+            expect(buildSettings.SOURCEMAP_FILE).toBe('"$(PROJECT_DIR)/main.jsbundle.map"');
         });
 
         it('should have no background mode', () => {
