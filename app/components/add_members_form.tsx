@@ -23,14 +23,14 @@ type Props = {
 export function AddMembersForm({conversationId, memberIds, onAdded, onBack, testID}: Props): ReactNode {
     const intl = useIntl();
     const session = useSession();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const [selectedUserIds, setSelectedUserIds] = useState<string[]>([]);
 
     // Someone else can add a selected user while this form is open.
     const newUserIds = difference(selectedUserIds, memberIds);
 
     async function addSelectedUsers(): Promise<void> {
-        if (await runAction(() => addGroupMembers(session, conversationId, newUserIds))) {
+        if (await runWithToast(() => addGroupMembers(session, conversationId, newUserIds))) {
             await onAdded();
         }
     }

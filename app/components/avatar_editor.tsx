@@ -62,7 +62,7 @@ export function AvatarEditor({type, hasPhoto, onChange, onSavingChange, children
     const theme = useTheme();
     const styles = useStyles(createStyles);
     const session = useSession();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const {captureWithCamera, pickFromLibrary} = useMediaPicker();
     const [isSheetVisible, setIsSheetVisible] = useState(false);
     const [isSaving, setIsSaving] = useState(false);
@@ -80,7 +80,7 @@ export function AvatarEditor({type, hasPhoto, onChange, onSavingChange, children
 
     async function handleSelection([image]: PickedMedia[]): Promise<void> {
         if (image) {
-            await runAction(() => savePhoto(image.uri));
+            await runWithToast(() => savePhoto(image.uri));
         }
     }
 
@@ -91,7 +91,7 @@ export function AvatarEditor({type, hasPhoto, onChange, onSavingChange, children
             confirmLabel: intl.formatMessage(MESSAGES.removePhoto),
             isDestructive: true,
         };
-        return runAction(() => savePhoto(null), {confirmation});
+        return runWithToast(() => savePhoto(null), {confirmation});
     }
 
     const options: ActionSheetOption[] = [

@@ -23,7 +23,7 @@ type Props = {
 
     /** Omits the users who would need a further row. */
     maxRowCount?: number;
-    onUserPress?: (userId: string) => void;
+    onOpenUser?: (userId: string) => void;
 };
 
 type CellProps = {label: string; caption?: string; onPress?: () => void; children: ReactNode; testID: string};
@@ -91,7 +91,7 @@ function UserCell({userId, onPress}: {userId: string; onPress?: () => void}): Re
 }
 
 /** Avatars with first names, for the top of a Card. */
-export function AvatarGrid({userIds, actions = [], maxRowCount = Infinity, onUserPress}: Props): ReactNode {
+export function AvatarGrid({userIds, actions = [], maxRowCount = Infinity, onOpenUser}: Props): ReactNode {
     const styles = useStyles(createStyles);
     const maxUserCount = (maxRowCount * useColumnCount()) - actions.length;
 
@@ -100,7 +100,7 @@ export function AvatarGrid({userIds, actions = [], maxRowCount = Infinity, onUse
             {userIds.slice(0, maxUserCount).map((userId) => (
                 <UserCell
                     key={userId}
-                    onPress={onUserPress && (() => onUserPress(userId))}
+                    onPress={onOpenUser && (() => onOpenUser(userId))}
                     userId={userId}
                 />
             ))}

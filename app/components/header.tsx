@@ -19,7 +19,7 @@ type Props = {
 
     /** Shows the back button. */
     onBack?: () => void;
-    onTitlePress?: () => void;
+    onOpenDetails?: () => void;
 
     /** IconButton or HeaderButton elements at the trailing edge. */
     actions?: ReactNode;
@@ -50,7 +50,7 @@ const createStyles = defineStyles((theme) => ({
     actions: {alignItems: 'center', flexDirection: 'row', minWidth: MIN_TOUCH_TARGET_SIZE},
 }));
 
-export function Header({title, subtitle, onBack, onTitlePress, actions, children}: Props): ReactNode {
+export function Header({title, subtitle, onBack, onOpenDetails, actions, children}: Props): ReactNode {
     const intl = useIntl();
     const styles = useStyles(createStyles);
     const insets = useSafeAreaInsets();
@@ -94,9 +94,9 @@ export function Header({title, subtitle, onBack, onTitlePress, actions, children
                     />
                 )}
                 {!IS_ANDROID && <View style={[styles.centeringSpacer, {width: actionsWidth - backButtonWidth}]}/>}
-                {onTitlePress ? (
+                {onOpenDetails ? (
                     <Touchable
-                        onPress={onTitlePress}
+                        onPress={onOpenDetails}
                         style={styles.titleArea}
                         testID='header.title'
                     >

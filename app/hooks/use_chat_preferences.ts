@@ -23,14 +23,14 @@ type ChatPreferences = {
 /** Reads and changes whether a chat is pinned and muted. A failed change shows a toast. */
 export function useChatPreferences(conversationId: string): ChatPreferences {
     const session = useSession();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const currentTime = useCurrentTime();
     const membership = useSessionSelector((state) => state.memberships[conversationId]);
     const isPinned = Boolean(membership?.pinned);
     const isMuted = membership !== undefined && isMembershipMuted(membership, currentTime);
 
     function savePreferences(preferences: Partial<MembershipPreferences>): Promise<boolean> {
-        return runAction(() => updateMembershipPreferences(session, conversationId, preferences));
+        return runWithToast(() => updateMembershipPreferences(session, conversationId, preferences));
     }
 
     return {

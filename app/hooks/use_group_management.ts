@@ -19,7 +19,7 @@ export function useGroupManagement(group: Pick<Conversation, 'id' | 'name'>, onC
     const intl = useIntl();
     const session = useSession();
     const promptForText = useTextPrompt();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
 
     function promptForName(): void {
         promptForText({
@@ -44,7 +44,7 @@ export function useGroupManagement(group: Pick<Conversation, 'id' | 'name'>, onC
             confirmLabel: intl.formatMessage(LABELS.remove),
             isDestructive: true,
         };
-        if (await runAction(() => removeGroupMember(session, group.id, user.id), {confirmation})) {
+        if (await runWithToast(() => removeGroupMember(session, group.id, user.id), {confirmation})) {
             await onChanged?.();
         }
     }

@@ -8,7 +8,7 @@ import type {UserPreferences} from '@lanyard/protocol';
 /** Returns a function that saves `preferences`, shows a failure as a toast, and resolves to whether they were saved. */
 export function usePreferenceUpdate(): (preferences: Partial<UserPreferences>) => Promise<boolean> {
     const session = useSession();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
 
-    return (preferences) => runAction(() => updateUserPreferences(session, preferences));
+    return (preferences) => runWithToast(() => updateUserPreferences(session, preferences));
 }

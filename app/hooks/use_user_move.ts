@@ -12,12 +12,12 @@ import {useCloseScreen} from './use_close_screen';
 export function useUserMove(): (userIds: string[], departmentId: string | null) => Promise<void> {
     const intl = useIntl();
     const session = useSession();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const closeScreen = useCloseScreen();
 
     return async (userIds, departmentId) => {
         const values = {count: userIds.length, name: selectDepartmentName(session.store.getState(), departmentId) ?? intl.formatMessage(DIRECTORY_LABELS.noDepartment)};
-        const isMoved = await runAction(() => moveUsers(session, userIds, departmentId), {
+        const isMoved = await runWithToast(() => moveUsers(session, userIds, departmentId), {
             confirmation: {
                 title: intl.formatMessage({id: 'user_move.title', defaultMessage: 'Move {count, plural, one {# person} other {# people}}?'}, values),
                 message: intl.formatMessage({id: 'user_move.message', defaultMessage: 'They will be listed under “{name}”. Their managers and groups stay the same.'}, values),

@@ -1,4 +1,4 @@
-import {getMentionedUserIds, messageTextSchema, type MessageKind, type NewMessage} from '@lanyard/protocol';
+import {EMPTY_MESSAGE_FIELDS, getMentionedUserIds, messageTextSchema, type MessageKind, type NewMessage} from '@lanyard/protocol';
 import {randomUUID} from 'expo-crypto';
 
 import type {ActionResult} from '../action_result';
@@ -12,13 +12,7 @@ export function createEmptyMessage({orgId, userId}: Session, conversationId: str
         conversationId,
         senderId: userId,
         kind,
-        text: null,
-        sourceLanguage: null,
-        replyToId: null,
-        attachment: null,
-        lat: null,
-        lng: null,
-        deleted: false,
+        ...EMPTY_MESSAGE_FIELDS,
     };
 }
 

@@ -18,9 +18,9 @@ import type {ReactNode} from 'react';
 
 export function AdminAuditLogScreen({navigation}: ScreenProps<'AdminAuditLog'>): ReactNode {
     const intl = useIntl();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const {log, error, loadNewestEvents, loadOlderEvents} = useAuditLog();
-    const {handlePress: refreshLog, isPending: isRefreshing} = useAsyncPress(() => runAction(loadNewestEvents));
+    const {handlePress: refreshLog, isPending: isRefreshing} = useAsyncPress(() => runWithToast(loadNewestEvents));
 
     const fallback = (
         <LoadFallback

@@ -37,8 +37,8 @@ export function GroupMemberList({group}: Props): ReactNode {
     const intl = useIntl();
     const styles = useStyles(createStyles);
     const session = useSession();
-    const runAction = useActionRunner();
-    const {promptForName, confirmRemoval} = useGroupManagement(group, () => runAction(() => reloadGroupSummary(session, group.id)));
+    const runWithToast = useActionRunner();
+    const {promptForName, confirmRemoval} = useGroupManagement(group, () => runWithToast(() => reloadGroupSummary(session, group.id)));
     const allUsers = useSessionSelector(selectSortedUsers);
     const members = useMemo(() => filterGroupMembers(allUsers, group), [allUsers, group]);
 

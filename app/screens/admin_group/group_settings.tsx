@@ -43,7 +43,7 @@ export function GroupSettings({group, onRename}: Props): ReactNode {
     const intl = useIntl();
     const session = useSession();
     const navigation = useNavigation<Navigation>();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const {formatDate} = useDateFormatter();
     const summaryParts = [
         intl.formatMessage(CHAT_LABELS.memberCount, {count: group.memberIds.length}),
@@ -51,7 +51,7 @@ export function GroupSettings({group, onRename}: Props): ReactNode {
     ];
 
     function confirmArchiving(): Promise<boolean> {
-        return runAction(() => setGroupArchived(session, group.id, true), {
+        return runWithToast(() => setGroupArchived(session, group.id, true), {
             confirmation: {
                 title: intl.formatMessage(MESSAGES.archiveTitle, {name: group.name}),
                 message: intl.formatMessage(MESSAGES.archiveMessage),
@@ -81,7 +81,7 @@ export function GroupSettings({group, onRename}: Props): ReactNode {
                     <ListRow
                         icon='archive-arrow-up-outline'
                         label={intl.formatMessage(MESSAGES.restore)}
-                        onPress={() => runAction(() => setGroupArchived(session, group.id, false))}
+                        onPress={() => runWithToast(() => setGroupArchived(session, group.id, false))}
                     />
                 </Card>
             ) : (

@@ -10,11 +10,11 @@ import type {ReactNode} from 'react';
 export function AdminGroupAddMembersScreen({navigation, route}: ScreenProps<'AdminGroupAddMembers'>): ReactNode {
     const {conversationId, memberIds} = route.params;
     const session = useSession();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const closeScreen = useCloseScreen();
 
     async function showUpdatedGroup(): Promise<void> {
-        await runAction(() => reloadGroupSummary(session, conversationId));
+        await runWithToast(() => reloadGroupSummary(session, conversationId));
         closeScreen();
     }
 

@@ -36,13 +36,13 @@ export function ResultStep({plan, run, onPasswordsConfirmed, onClose}: Props): R
     const intl = useIntl();
     const session = useSession();
     const toast = useToast();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const [hasOpenedShareSheet, setHasOpenedShareSheet] = useState(false);
     const [stalePasswordCount, setStalePasswordCount] = useState(0);
     const needsConfirmation = getPasswordRows(run).length > 0 && stalePasswordCount === 0;
 
     async function sharePasswords(): Promise<void> {
-        if (await runAction(() => sharePasswordFile(session, run))) {
+        if (await runWithToast(() => sharePasswordFile(session, run))) {
             setHasOpenedShareSheet(true);
         }
     }

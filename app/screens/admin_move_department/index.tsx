@@ -14,13 +14,13 @@ export function AdminMoveDepartmentScreen({navigation, route}: ScreenProps<'Admi
     const {departmentId} = route.params;
     const intl = useIntl();
     const session = useSession();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const closeScreen = useCloseScreen();
     const {name = '', parentId = null} = useSessionSelector((state) => state.departments[departmentId]) ?? {};
 
     async function moveToParent(newParentId: string | null): Promise<void> {
         const successText = intl.formatMessage({id: 'admin.move_department.success', defaultMessage: 'Department moved'});
-        if (await runAction(() => moveDepartment(session, departmentId, newParentId, null), {successText})) {
+        if (await runWithToast(() => moveDepartment(session, departmentId, newParentId, null), {successText})) {
             closeScreen();
         }
     }

@@ -20,7 +20,7 @@ import type {ReactNode} from 'react';
 export function AdminOrganizationScreen({navigation}: ScreenProps<'AdminOrganization'>): ReactNode {
     const intl = useIntl();
     const session = useSession();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const promptForText = useTextPrompt();
     const {data: organization, error, resubscribe} = useSubscription(session.client.admin.subscribeToOrganization);
     const nameLabel = intl.formatMessage({id: 'admin.organization.name', defaultMessage: 'Name'});
@@ -64,7 +64,7 @@ export function AdminOrganizationScreen({navigation}: ScreenProps<'AdminOrganiza
                             icon='bell-outline'
                             isChecked={organization.pushPreviewEnabled}
                             label={intl.formatMessage({id: 'admin.organization.previews', defaultMessage: 'Message previews in notifications'})}
-                            onPress={() => runAction(() => updateOrganization(session, {pushPreviewEnabled: !organization.pushPreviewEnabled}))}
+                            onPress={() => runWithToast(() => updateOrganization(session, {pushPreviewEnabled: !organization.pushPreviewEnabled}))}
                         />
                     </Card>
                 </FormScrollView>

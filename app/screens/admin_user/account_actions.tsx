@@ -23,7 +23,7 @@ export function AccountActions({user: {id: userId, displayName, email, status}}:
     const intl = useIntl();
     const session = useSession();
     const navigation = useNavigation<Navigation>();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const closeScreen = useCloseScreen();
 
     async function resetPassword(): Promise<ActionResult<unknown>> {
@@ -55,7 +55,7 @@ export function AccountActions({user: {id: userId, displayName, email, status}}:
                 icon={icon}
                 isDestructive={isDestructive}
                 label={intl.formatMessage(messages.label)}
-                onPress={() => runAction(action, {confirmation, successText: messages.success && intl.formatMessage(messages.success)})}
+                onPress={() => runWithToast(action, {confirmation, successText: messages.success && intl.formatMessage(messages.success)})}
                 testID={messages.label.id}
             />
         );

@@ -21,7 +21,7 @@ export function LeaveGroupCard({group}: Props): ReactNode {
     const intl = useIntl();
     const navigation = useNavigation<Navigation>();
     const session = useSession();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
 
     // `memberIds` is in join order, and the longest-standing member succeeds the owner.
     const successorId = group.ownerId === session.userId ? group.memberIds.find((memberId) => memberId !== session.userId) : undefined;
@@ -41,7 +41,7 @@ export function LeaveGroupCard({group}: Props): ReactNode {
             confirmLabel: intl.formatMessage({id: 'chat_info.leave.confirm', defaultMessage: 'Leave'}),
             isDestructive: true,
         };
-        const hasLeft = await runAction(() => leaveGroup(session, group.id), {confirmation});
+        const hasLeft = await runWithToast(() => leaveGroup(session, group.id), {confirmation});
         if (hasLeft && navigation.isFocused()) {
             navigation.popTo('Home', {screen: 'Chats'});
         }

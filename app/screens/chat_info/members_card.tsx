@@ -45,7 +45,7 @@ export function MembersCard({group}: Props): ReactNode {
             <AvatarGrid
                 actions={actions}
                 maxRowCount={2}
-                onUserPress={(userId) => navigation.navigate('Profile', {userId})}
+                onOpenUser={(userId) => navigation.navigate('Profile', {userId})}
                 userIds={memberIds}
             />
             <ListRow

@@ -34,7 +34,7 @@ export function ConversationHeader({conversationId}: Props): ReactNode {
         <Header
             actions={isMember && <AutoTranslateButton conversationId={conversationId}/>}
             onBack={() => navigation.goBack()}
-            onTitlePress={isMember ? () => navigation.navigate('ChatInfo', {conversationId}) : undefined}
+            onOpenDetails={isMember ? () => navigation.navigate('ChatInfo', {conversationId}) : undefined}
             subtitle={isMember ? typingLabel ?? description : undefined}
             title={title}
         />

@@ -1,10 +1,6 @@
-import {KeyboardAvoidingView} from 'react-native-keyboard-controller';
-import {useSafeAreaInsets} from 'react-native-safe-area-context';
-
+import {KeyboardScreen} from '@components/keyboard_screen';
 import {LoadingState} from '@components/loading_state';
 import {OfflineBanner} from '@components/offline_banner';
-import {Screen} from '@components/screen';
-import {defineStyles, useStyles} from '@hooks/use_styles';
 
 import {ConversationBody} from './conversation_body';
 import {ConversationHeader} from './conversation_header';
@@ -13,37 +9,24 @@ import {useIsConversationLoading} from './use_is_conversation_loading';
 import type {ScreenProps} from '@constants/routes';
 import type {ReactNode} from 'react';
 
-const createStyles = defineStyles((theme) => ({
-    keyboardArea: {backgroundColor: theme.tabBarBackground, flex: 1},
-}));
-
 export function ConversationScreen({route}: ScreenProps<'Conversation'>): ReactNode {
     const {conversationId} = route.params;
-    const styles = useStyles(createStyles);
-    const insets = useSafeAreaInsets();
     const isLoading = useIsConversationLoading(conversationId);
 
-    // The view starts at the top of the window, so no header height enters the offset. The keyboard covers the footer's inset.
     return (
-        <KeyboardAvoidingView
-            behavior='padding'
-            keyboardVerticalOffset={-insets.bottom}
-            style={styles.keyboardArea}
+        <KeyboardScreen
+            background='groupedBackground'
+            extendsToBottomEdge={true}
+            header={<ConversationHeader conversationId={conversationId}/>}
+            testID='conversation.screen'
         >
-            <Screen
-                background='groupedBackground'
-                extendsToBottomEdge={true}
-                header={<ConversationHeader conversationId={conversationId}/>}
-                testID='conversation.screen'
-            >
-                <OfflineBanner/>
-                {isLoading ? <LoadingState/> : (
-                    <ConversationBody
-                        key={conversationId}
-                        {...route.params}
-                    />
-                )}
-            </Screen>
-        </KeyboardAvoidingView>
+            <OfflineBanner/>
+            {isLoading ? <LoadingState/> : (
+                <ConversationBody
+                    key={conversationId}
+                    {...route.params}
+                />
+            )}
+        </KeyboardScreen>
     );
 }

@@ -20,10 +20,10 @@ import type {ReactNode} from 'react';
 export function DataDeletionScreen({navigation}: ScreenProps<'DataDeletion'>): ReactNode {
     const intl = useIntl();
     const session = useSession();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const {data: request, error, resubscribe} = useSubscription(session.client.admin.subscribeToOwnDeletionRequest);
 
-    const submitRequest = (): Promise<boolean> => runAction(() => requestDataDeletion(session), {
+    const submitRequest = (): Promise<boolean> => runWithToast(() => requestDataDeletion(session), {
         confirmation: {
             title: intl.formatMessage({id: 'data_deletion.confirm.title', defaultMessage: 'Ask IT to erase your data?'}),
             message: intl.formatMessage({id: 'data_deletion.confirm.message', defaultMessage: 'If IT approves, your account and everything you sent are erased for good.'}),

@@ -1,13 +1,10 @@
 import {MAX_FORWARD_TARGET_COUNT} from '@lanyard/protocol';
 import {useState, type ReactNode} from 'react';
 import {useIntl} from 'react-intl';
-import {StyleSheet} from 'react-native';
-import {KeyboardAvoidingView} from 'react-native-keyboard-controller';
-import {useSafeAreaInsets} from 'react-native-safe-area-context';
 
 import {Header} from '@components/header';
+import {KeyboardScreen} from '@components/keyboard_screen';
 import {OfflineBanner} from '@components/offline_banner';
-import {Screen} from '@components/screen';
 import {SearchField} from '@components/search_field';
 import {useToast} from '@hooks/use_toast';
 import {CHAT_LABELS} from '@i18n/chat_labels';
@@ -18,13 +15,8 @@ import {TargetList} from './target_list';
 import type {ForwardTarget} from '@actions/remote/forward';
 import type {ScreenProps} from '@constants/routes';
 
-const styles = StyleSheet.create({
-    keyboardArea: {flex: 1},
-});
-
 export function ForwardMessageScreen({navigation, route}: ScreenProps<'ForwardMessage'>): ReactNode {
     const intl = useIntl();
-    const insets = useSafeAreaInsets();
     const toast = useToast();
     const [query, setQuery] = useState('');
     const [targets, setTargets] = useState<ForwardTarget[]>([]);
@@ -56,26 +48,20 @@ export function ForwardMessageScreen({navigation, route}: ScreenProps<'ForwardMe
         </Header>
     );
     return (
-        <KeyboardAvoidingView
-            behavior='padding'
-            keyboardVerticalOffset={-insets.bottom}
-            style={styles.keyboardArea}
+        <KeyboardScreen
+            header={header}
+            testID='forward_message.screen'
         >
-            <Screen
-                header={header}
-                testID='forward_message.screen'
-            >
-                <OfflineBanner subject='contacts'/>
-                <TargetList
-                    onToggle={toggleTarget}
-                    query={query}
-                    selectedTargets={targets}
-                />
-                <SendBar
-                    message={route.params.message}
-                    targets={targets}
-                />
-            </Screen>
-        </KeyboardAvoidingView>
+            <OfflineBanner subject='contacts'/>
+            <TargetList
+                onToggle={toggleTarget}
+                query={query}
+                selectedTargets={targets}
+            />
+            <SendBar
+                message={route.params.message}
+                targets={targets}
+            />
+        </KeyboardScreen>
     );
 }

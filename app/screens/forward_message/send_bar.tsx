@@ -41,7 +41,7 @@ const styles = StyleSheet.create({
 export function SendBar({message, targets}: Props): ReactNode {
     const intl = useIntl();
     const session = useSession();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const closeScreen = useCloseScreen();
     const isOnline = useSessionSelector((state) => state.isOnline);
 
@@ -59,7 +59,7 @@ export function SendBar({message, targets}: Props): ReactNode {
 
     async function sendMessage(): Promise<void> {
         const successText = isOnline ? intl.formatMessage(MESSAGES.sending, {count: targets.length}) : intl.formatMessage(MESSAGES.queued);
-        if (await runAction(() => forwardMessage(session, message, targets), {successText})) {
+        if (await runWithToast(() => forwardMessage(session, message, targets), {successText})) {
             closeScreen();
         }
     }

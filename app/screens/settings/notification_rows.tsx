@@ -23,7 +23,7 @@ const PERMISSION_DETAILS = defineMessages({
 function PermissionRow(): ReactNode {
     const intl = useIntl();
     const session = useSession();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const permissionStatus = useSessionSelector((state) => state.pushPermissionStatus);
 
     return permissionStatus !== null && permissionStatus !== 'granted' && (
@@ -38,7 +38,7 @@ function PermissionRow(): ReactNode {
                     size={22}
                 />
             )}
-            onPress={() => runAction(() => allowNotifications(session))}
+            onPress={() => runWithToast(() => allowNotifications(session))}
             testID='settings.notification_permission'
         />
     );

@@ -1,10 +1,9 @@
 import {randomUUID} from 'node:crypto';
 
+import {EMPTY_MESSAGE_FIELDS, type Conversation, type SystemEvent} from '@lanyard/protocol';
 import {FieldValue, type Firestore, type Transaction} from 'firebase-admin/firestore';
 
 import {getMessageReference} from '../messages/message_documents';
-
-import type {Conversation, SystemEvent} from '@lanyard/protocol';
 
 /** Adds one system message per event to `transaction`. The messages appear in the order of `events`. */
 export function writeSystemMessages(
@@ -24,13 +23,7 @@ export function writeSystemMessages(
             senderId: actorId,
             kind: 'system',
             systemEvent: events[index],
-            text: null,
-            sourceLanguage: null,
-            replyToId: null,
-            attachment: null,
-            lat: null,
-            lng: null,
-            deleted: false,
+            ...EMPTY_MESSAGE_FIELDS,
             createdAt: FieldValue.serverTimestamp(),
             updatedAt: FieldValue.serverTimestamp(),
         });

@@ -49,6 +49,9 @@ export type Message = Entity & {
 /** A message as its sender composes it, before the server assigns its timestamps. */
 export type NewMessage = Omit<Message, 'createdAt' | 'updatedAt' | 'editedAt' | 'systemEvent'>;
 
+/** What every new message has, before the fields of its kind replace them. */
+export const EMPTY_MESSAGE_FIELDS = {text: null, sourceLanguage: null, replyToId: null, attachment: null, lat: null, lng: null, deleted: false} satisfies Partial<Message>;
+
 /** The update that deletes a message. */
 export const MESSAGE_TOMBSTONE_FIELDS: Partial<Message> = {deleted: true, text: null, mentionedUserIds: [], attachment: null, lat: null, lng: null};
 

@@ -25,9 +25,9 @@ const FILTERS: Array<ListFilter<GroupSummary>> = [
 export function GroupList({groupSummaries}: Props): ReactNode {
     const intl = useIntl();
     const session = useSession();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const [query, setQuery] = useState('');
-    const {handlePress: refreshGroups, isPending: isRefreshing} = useAsyncPress(() => runAction(() => loadGroupSummaries(session)));
+    const {handlePress: refreshGroups, isPending: isRefreshing} = useAsyncPress(() => runWithToast(() => loadGroupSummaries(session)));
 
     const groups = useMemo(() => Object.values(groupSummaries).sort((first, second) => compareNames(first.name, second.name)), [groupSummaries]);
     const searchResults = useMemo(() => {

@@ -38,7 +38,7 @@ export function DepartmentMenu({node: {department, children, headCount}, onAddCh
     const session = useSession();
     const navigation = useNavigation<Navigation>();
     const toast = useToast();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const {promptForName, promptForNewDepartment} = useDepartmentPrompts();
     const {roots, nodesById} = useSessionSelector(selectDepartmentTree);
 
@@ -53,11 +53,11 @@ export function DepartmentMenu({node: {department, children, headCount}, onAddCh
     }
 
     function moveToIndex(newIndex: number): Promise<boolean> {
-        return runAction(() => moveDepartment(session, departmentId, parentId, newIndex));
+        return runWithToast(() => moveDepartment(session, departmentId, parentId, newIndex));
     }
 
     function confirmDeletion(): Promise<boolean> {
-        return runAction(() => removeDepartment(session, departmentId), {
+        return runWithToast(() => removeDepartment(session, departmentId), {
             confirmation: {
                 title: intl.formatMessage(MESSAGES.deleteTitle, {name}),
                 message: intl.formatMessage(MESSAGES.deleteMessage),

@@ -53,7 +53,7 @@ export function PendingRequestRow({request: {userId, createdAt}}: Props): ReactN
     const intl = useIntl();
     const styles = useStyles(createStyles);
     const session = useSession();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const promptForText = useTextPrompt();
     const {formatDate} = useDateFormatter();
     const name = useSessionSelector((state) => formatUserName(intl, state, userId));
@@ -62,7 +62,7 @@ export function PendingRequestRow({request: {userId, createdAt}}: Props): ReactN
     const detailLines = [isOwnRequest ? intl.formatMessage(MESSAGES.ownRequest) : email, intl.formatMessage(MESSAGES.requestedAt, {date: formatDate(createdAt)})];
 
     function confirmApproval(): Promise<boolean> {
-        return runAction(() => approveDeletionRequest(session, userId), {
+        return runWithToast(() => approveDeletionRequest(session, userId), {
             confirmation: {
                 title: intl.formatMessage(MESSAGES.approveTitle, {name}),
                 message: intl.formatMessage(MESSAGES.approveMessage),

@@ -18,7 +18,7 @@ type AttachmentSender = {
 export function useAttachmentSender(conversationId: string): AttachmentSender {
     const {sessionManager} = useApp();
     const session = useSession();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const [isImporting, setIsImporting] = useState(false);
 
     // A session that is starting can already have listed its records, and would miss a draft that the ended session saves.
@@ -30,7 +30,7 @@ export function useAttachmentSender(conversationId: string): AttachmentSender {
     async function sendAttachments(inputs: AttachmentInput[]): Promise<void> {
         setIsImporting(true);
         for (const input of inputs) {
-            await runAction(() => sendAttachment(session, conversationId, input, getLatestSession));
+            await runWithToast(() => sendAttachment(session, conversationId, input, getLatestSession));
         }
         setIsImporting(false);
     }

@@ -35,7 +35,7 @@ const createStyles = defineStyles((theme) => ({
 export function DraftRow({children, onDiscard, testID, trailingButton}: Props): ReactNode {
     const intl = useIntl();
     const styles = useStyles(createStyles);
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
 
     function confirmDiscard(): void {
         const confirmation = {
@@ -44,7 +44,7 @@ export function DraftRow({children, onDiscard, testID, trailingButton}: Props): 
             confirmLabel: intl.formatMessage(LABELS.discard),
             isDestructive: true,
         };
-        void runAction(onDiscard, {confirmation});
+        void runWithToast(onDiscard, {confirmation});
     }
 
     return (

@@ -9,8 +9,8 @@ import type {Message} from '@lanyard/protocol';
 /** Returns a function that toggles the user's reaction and shows a failure in a toast, or null if the user cannot react to `message`. */
 export function useReactionToggle(message: Message): ((emoji: string) => void) | null {
     const session = useSession();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const canReact = useSessionSelector((state) => selectCanReact(state, message));
 
-    return canReact ? (emoji) => runAction(() => toggleOwnEmoji(session, message, emoji)) : null;
+    return canReact ? (emoji) => runWithToast(() => toggleOwnEmoji(session, message, emoji)) : null;
 }

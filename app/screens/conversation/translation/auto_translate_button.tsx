@@ -22,12 +22,12 @@ const MESSAGES = defineMessages({
 export function AutoTranslateButton({conversationId}: Props): ReactNode {
     const intl = useIntl();
     const session = useSession();
-    const runAction = useActionRunner();
+    const runWithToast = useActionRunner();
     const isAutoTranslated = useSessionSelector((state) => selectIsAutoTranslated(state, conversationId));
 
     function toggleAutoTranslate(): Promise<boolean> {
         const successText = intl.formatMessage(isAutoTranslated ? MESSAGES.disabled : MESSAGES.enabled);
-        return runAction(() => setAutoTranslate(session, conversationId, !isAutoTranslated), {successText});
+        return runWithToast(() => setAutoTranslate(session, conversationId, !isAutoTranslated), {successText});
     }
 
     return (
