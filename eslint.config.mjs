@@ -12,7 +12,7 @@ import style from './eslint/style.mjs';
 const TEST_FILES = ['**/*.test.*', 'test/**', 'benchmarks/**'];
 
 export default defineConfig([
-    globalIgnores(['**/dist/', '**/lib/', '**/.expo/', 'android/', 'ios/', 'test-results/']),
+    globalIgnores(['**/dist/', '**/lib/', '**/.expo/', 'android/', 'dev/.data/', 'ios/', 'test-results/']),
     js.configs.recommended,
     typescript.configs.recommended,
     importPlugin.flatConfigs.typescript,
