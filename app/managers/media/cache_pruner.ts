@@ -1,7 +1,7 @@
 import sortBy from 'lodash/sortBy';
 import sumBy from 'lodash/sumBy';
 
-import {selectAreConversationsLoaded, selectHasLeftConversation, selectJoinedConversations} from '@selectors/conversations';
+import {selectAreConversationsLoaded, selectJoinedConversations} from '@selectors/conversations';
 import {selectIsMessageRemoved} from '@selectors/media';
 import {observeFields, type SessionState} from '@store/session_store';
 import {logUnexpectedError} from '@utils/errors';
