@@ -1,10 +1,11 @@
 import {useShallow} from 'zustand/react/shallow';
 
+import {MAX_AVATAR_TILE_COUNT} from '@constants/layout';
 import {useAvatarUri} from '@hooks/use_avatar_uri';
 import {useSessionSelector} from '@hooks/use_session_selector';
 
 import {InitialsAvatar} from './initials_avatar';
-import {MAX_TILE_COUNT, MemberTilesAvatar} from './member_tiles_avatar';
+import {MemberTilesAvatar} from './member_tiles_avatar';
 
 import type {Conversation} from '@lanyard/protocol';
 import type {ReactNode} from 'react';
@@ -16,7 +17,7 @@ type Props = {
 
 export function GroupAvatar({group, size}: Props): ReactNode {
     const imageUri = useAvatarUri(group.avatarKey);
-    const members = useSessionSelector(useShallow((state) => group.memberIds.slice(0, MAX_TILE_COUNT).flatMap((userId) => state.users[userId] ?? [])));
+    const members = useSessionSelector(useShallow((state) => group.memberIds.slice(0, MAX_AVATAR_TILE_COUNT).flatMap((userId) => state.users[userId] ?? [])));
 
     if (!imageUri) {
         return (

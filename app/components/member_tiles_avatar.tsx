@@ -1,6 +1,6 @@
 import {Text, View} from 'react-native';
 
-import {ROW_AVATAR_SIZE} from '@constants/layout';
+import {MAX_AVATAR_TILE_COUNT, ROW_AVATAR_SIZE} from '@constants/layout';
 import {defineStyles, useStyles} from '@hooks/use_styles';
 import {getAvatarColor, getInitial} from '@utils/avatar';
 
@@ -10,12 +10,11 @@ import type {ReactNode} from 'react';
 
 type Props = {
 
-    /** The first `MAX_TILE_COUNT` are drawn. */
+    /** The first `MAX_AVATAR_TILE_COUNT` are drawn. */
     members: ReadonlyArray<{id: string; displayName: string}>;
     size?: number;
 };
 
-export const MAX_TILE_COUNT = 4;
 const TILE_GAP = 2;
 
 const createStyles = defineStyles((theme) => ({
@@ -51,7 +50,7 @@ export function MemberTilesAvatar({members, size = ROW_AVATAR_SIZE}: Props): Rea
             aria-hidden={true}
             style={[styles.grid, {borderRadius: size / 8, height: size, width: size}]}
         >
-            {members.slice(0, MAX_TILE_COUNT).map(({id, displayName}) => (
+            {members.slice(0, MAX_AVATAR_TILE_COUNT).map(({id, displayName}) => (
                 <View
                     key={id}
                     style={[styles.tile, tileShape, {backgroundColor: getAvatarColor(id)}]}

@@ -12,3 +12,6 @@ export const ROW_AVATAR_SIZE = 40;
 
 export const PRESSED_OPACITY = 0.64;
 export const DISABLED_OPACITY = 0.4;
+
+/** The members that are drawn on the avatar of a group without a photo. */
+export const MAX_AVATAR_TILE_COUNT = 4;

@@ -3,6 +3,7 @@ import keyBy from 'lodash/keyBy';
 import orderBy from 'lodash/orderBy';
 import uniq from 'lodash/uniq';
 
+import {MAX_AVATAR_TILE_COUNT} from '@constants/layout';
 import {observeFields, type SessionState} from '@store/session_store';
 import {logUnexpectedError} from '@utils/errors';
 
@@ -11,13 +12,10 @@ import type {Manager, ManagerContext} from '../manager';
 /** About one screen of the Chats list. */
 export const PREFETCHED_CHAT_COUNT = 12;
 
-/** Both members of a direct chat, or those on a group's avatar. */
-const PREFETCHED_MEMBER_COUNT = 4;
-
 function selectDisplayedUserIds({conversations, messageRanges}: SessionState): string[] {
     const newestConversations = orderBy(Object.values(conversations), 'lastMessageAt', 'desc').slice(0, PREFETCHED_CHAT_COUNT);
     return uniq(compact([
-        ...newestConversations.flatMap(({lastMessage, memberIds}) => [...memberIds.slice(0, PREFETCHED_MEMBER_COUNT), lastMessage?.senderId]),
+        ...newestConversations.flatMap(({lastMessage, memberIds}) => [...memberIds.slice(0, MAX_AVATAR_TILE_COUNT), lastMessage?.senderId]),
         ...Object.values(messageRanges).flatMap(({messages}) => messages.map((message) => message.senderId)),
     ]));
 }

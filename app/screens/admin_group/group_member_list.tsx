@@ -4,6 +4,7 @@ import {useIntl} from 'react-intl';
 import {View} from 'react-native';
 
 import {reloadGroupSummary} from '@actions/remote/admin_groups';
+import {LoadingState} from '@components/loading_state';
 import {RemoveMemberButton} from '@components/remove_member_button';
 import {UserRow} from '@components/user_row';
 import {GUTTER, RADII} from '@constants/layout';
@@ -14,7 +15,7 @@ import {useSessionSelector} from '@hooks/use_session_selector';
 import {defineStyles, useStyles} from '@hooks/use_styles';
 import {formatAccountTags} from '@i18n/account_tags';
 import {CHAT_LABELS} from '@i18n/chat_labels';
-import {selectSortedUsers} from '@selectors/users';
+import {selectIsDirectoryLoaded, selectSortedUsers} from '@selectors/users';
 import {filterGroupMembers} from '@utils/group_members';
 
 import {GroupSettings} from './group_settings';
@@ -39,6 +40,7 @@ export function GroupMemberList({group}: Props): ReactNode {
     const session = useSession();
     const runWithToast = useActionRunner();
     const {promptForName, confirmRemoval} = useGroupManagement(group, () => runWithToast(() => reloadGroupSummary(session, group.id)));
+    const isDirectoryLoaded = useSessionSelector(selectIsDirectoryLoaded);
     const allUsers = useSessionSelector(selectSortedUsers);
     const members = useMemo(() => filterGroupMembers(allUsers, group), [allUsers, group]);
 
@@ -60,6 +62,10 @@ export function GroupMemberList({group}: Props): ReactNode {
                 />
             </View>
         );
+    }
+
+    if (!isDirectoryLoaded) {
+        return <LoadingState/>;
     }
 
     const settings = (

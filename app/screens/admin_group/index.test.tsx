@@ -25,6 +25,12 @@ describe('AdminGroupScreen', () => {
         expect(callFunction).toHaveBeenCalledWith('setGroupArchived', {conversationId: 'plant', archived: true});
     });
 
+    it('should show loading while the directory is incomplete', async () => {
+        await renderAdminScreen(AdminGroupScreen, {params: {conversationId: 'plant'}, users, state: {groupSummaries: {plant: group}, loadedCollections: {}}});
+
+        expect(screen.getByLabelText('Loading')).toBeOnTheScreen();
+    });
+
     it('should restore an archived group', async () => {
         const {callFunction} = await renderGroup({...group, archived: true}, {archived: false});
 

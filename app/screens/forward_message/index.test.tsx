@@ -25,6 +25,12 @@ describe('ForwardMessageScreen', () => {
         expect(getTargetIds()).toEqual(['tom', 'group1', 'lucia', 'mei']);
     });
 
+    it('should show loading while the directory is incomplete', async () => {
+        await renderScreen({loadedCollections: {}});
+
+        expect(screen.getByLabelText('Loading')).toBeOnTheScreen();
+    });
+
     it('should exclude archived groups and suspended colleagues', async () => {
         await renderScreen({
             conversations: [buildGroup({archived: true}), buildDirectConversation(TOM, buildLastMessageFields())],

@@ -1,10 +1,13 @@
 import {useMemo, type ReactElement, type ReactNode} from 'react';
 import {useIntl} from 'react-intl';
 
+import {LoadingState} from '@components/loading_state';
 import {NoResultsState} from '@components/no_results_state';
 import {SearchableList} from '@components/searchable_list';
 import {SectionHeader} from '@components/section_header';
+import {useSessionSelector} from '@hooks/use_session_selector';
 import {TAB_TITLES} from '@i18n/tab_titles';
+import {selectIsDirectoryLoaded} from '@selectors/users';
 
 import {TargetRow} from './target_row';
 import {useForwardTargets} from './use_forward_targets';
@@ -26,6 +29,7 @@ function buildSectionRows(id: SectionRow['id'], targets: ForwardTarget[]): Row[]
 
 export function TargetList({query, selectedTargets, onToggle}: Props): ReactNode {
     const intl = useIntl();
+    const isDirectoryLoaded = useSessionSelector(selectIsDirectoryLoaded);
     const {chats, contacts} = useForwardTargets(query);
     const rows = useMemo(() => [...buildSectionRows('Chats', chats), ...buildSectionRows('Contacts', contacts)], [chats, contacts]);
 
@@ -39,6 +43,9 @@ export function TargetList({query, selectedTargets, onToggle}: Props): ReactNode
         );
     }
 
+    if (!isDirectoryLoaded) {
+        return <LoadingState/>;
+    }
     return rows.length === 0 ? <NoResultsState/> : (
         <SearchableList
             data={rows}

@@ -27,6 +27,12 @@ describe('GroupMembersScreen', () => {
         expect(rowIds).toEqual(['group_members.row.mei', 'group_members.row.user1', 'group_members.row.lucia']);
     });
 
+    it('should show loading while the directory is incomplete', async () => {
+        await renderInSession(GroupMembersScreen, {params: {conversationId: 'group1'}, state: buildChatState({conversations: [buildGroup()], loadedCollections: {}})});
+
+        expect(screen.getByLabelText('Loading')).toBeOnTheScreen();
+    });
+
     it('should remove a member after the confirmation', async () => {
         const callFunction = await renderMembers(buildGroup({id: 'group1'}), true);
 

@@ -2,15 +2,18 @@ import {useNavigation} from '@react-navigation/native';
 import {useMemo, type ReactElement, type ReactNode} from 'react';
 import {useIntl} from 'react-intl';
 
+import {LoadingState} from '@components/loading_state';
 import {NoResultsState} from '@components/no_results_state';
 import {RemoveMemberButton} from '@components/remove_member_button';
 import {SearchableList} from '@components/searchable_list';
 import {UserRow} from '@components/user_row';
 import {useSession} from '@context/session';
 import {useGroupManagement} from '@hooks/use_group_management';
+import {useSessionSelector} from '@hooks/use_session_selector';
 import {useUserSearch} from '@hooks/use_user_search';
 import {CHAT_LABELS} from '@i18n/chat_labels';
 import {LABELS} from '@i18n/labels';
+import {selectIsDirectoryLoaded} from '@selectors/users';
 import {filterGroupMembers} from '@utils/group_members';
 
 import type {Navigation} from '@constants/routes';
@@ -29,6 +32,7 @@ export function MemberList({group, query, isRemoving}: Props): ReactNode {
     const navigation = useNavigation<Navigation>();
     const {userId} = useSession();
     const {confirmRemoval} = useGroupManagement(group);
+    const isDirectoryLoaded = useSessionSelector(selectIsDirectoryLoaded);
     const matchingUsers = useUserSearch(query);
     const members = useMemo(() => filterGroupMembers(matchingUsers, group), [matchingUsers, group]);
 
@@ -51,6 +55,9 @@ export function MemberList({group, query, isRemoving}: Props): ReactNode {
         );
     }
 
+    if (!isDirectoryLoaded) {
+        return <LoadingState/>;
+    }
     if (members.length === 0) {
         return <NoResultsState/>;
     }
