@@ -5,7 +5,7 @@ import {Text} from 'react-native';
 import {useSessionSelector} from '@hooks/use_session_selector';
 import {renderInSession} from '@test/support/render_in_session';
 
-import {COVERED_SCREEN_DEBOUNCE_MS, renderWithScreenStore} from './screen_store';
+import {COVERED_SCREEN_DELAY_MS, renderWithScreenStore} from './screen_store';
 
 const Tabs = createBottomTabNavigator();
 
@@ -34,8 +34,10 @@ function StatusTabs() {
 const getScreenStatus = (routeName) => screen.getByTestId(routeName, {includeHiddenElements: true});
 
 describe('renderWithScreenStore', () => {
+    let session;
+
     beforeEach(async () => {
-        const {session} = await renderInSession(StatusTabs);
+        ({session} = await renderInSession(StatusTabs));
         jest.useFakeTimers();
         act(() => session.store.setState({isOnline: false}));
     });
@@ -50,8 +52,10 @@ describe('renderWithScreenStore', () => {
         expect(getScreenStatus('covered')).toHaveTextContent('online');
     });
 
-    it('should update a covered screen after the debounce delay', () => {
-        act(() => jest.advanceTimersByTime(COVERED_SCREEN_DEBOUNCE_MS));
+    it('should update a covered screen after the delay, which a later change does not extend', () => {
+        act(() => jest.advanceTimersByTime(COVERED_SCREEN_DELAY_MS - 1));
+        act(() => session.store.setState({activeConversationId: 'group1'}));
+        act(() => jest.advanceTimersByTime(1));
 
         expect(getScreenStatus('covered')).toHaveTextContent('offline');
     });

@@ -1,5 +1,5 @@
 import {useNavigation} from '@react-navigation/native';
-import debounce from 'lodash/debounce';
+import throttle from 'lodash/throttle';
 import {createContext, use, useLayoutEffect, useState, type ReactElement, type ReactNode} from 'react';
 import {createStore} from 'zustand';
 
@@ -11,14 +11,14 @@ type Props = {
     children: ReactNode;
 };
 
-/** A covered screen still has to be current, because a back swipe shows it before it has the focus. */
-export const COVERED_SCREEN_DEBOUNCE_MS = 1000;
+/** The longest delay of a covered screen's update. It is short because a back swipe shows the screen before it has the focus. */
+export const COVERED_SCREEN_DELAY_MS = 500;
 
 const ScreenStoreContext = createContext<SessionStore | null>(null);
 
 /**
  * Gives a screen its own copy of the session's state, which is updated at once only while the screen has the focus. A covered
- * screen, such as the Chats list behind a chat, then neither runs its selectors nor renders for each keystroke and message.
+ * screen, such as the Chats list behind a chat, then neither runs its selectors nor renders for each keystroke.
  */
 function ScreenStoreProvider({children}: Props): ReactNode {
     const {store} = useSession();
@@ -27,7 +27,7 @@ function ScreenStoreProvider({children}: Props): ReactNode {
 
     useLayoutEffect(() => {
         const copyState = (): void => screenStore.setState(store.getState(), true);
-        const scheduleCopy = debounce(copyState, COVERED_SCREEN_DEBOUNCE_MS);
+        const scheduleCopy = throttle(copyState, COVERED_SCREEN_DELAY_MS, {leading: false});
         const unsubscribeFromStore = store.subscribe(() => (navigation.isFocused() ? copyState() : scheduleCopy()));
         const unsubscribeFromFocus = navigation.addListener('focus', copyState);
         copyState();
@@ -42,7 +42,7 @@ function ScreenStoreProvider({children}: Props): ReactNode {
     return <ScreenStoreContext value={screenStore}>{children}</ScreenStoreContext>;
 }
 
-/** The `screenLayout` of every navigator. */
+/** The `screenLayout` of the root stack and the tabs. */
 export function renderWithScreenStore({children}: Props): ReactElement {
     return <ScreenStoreProvider>{children}</ScreenStoreProvider>;
 }

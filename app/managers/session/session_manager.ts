@@ -29,7 +29,7 @@ export type SessionManager = {
     stop: () => Promise<void>;
     signIn: (email: string, password: string) => Promise<void>;
 
-    /** Returns the state after any pending sign-in has succeeded or failed. */
+    /** Returns the state after a pending `signIn` call has succeeded or failed. */
     getSettledAuthState: () => Promise<AuthState>;
 
     /** Ends in a new session, because the change revokes every earlier one. */
@@ -67,7 +67,7 @@ export function createSessionManager(config: FirebaseConfig, services: Services,
     let lastDisposal: Promise<void> = Promise.resolve();
 
     /** False once the session of `authState` has ended, or another one has begun. A request that started before must then have no effect. */
-    function isCurrent(authState: AuthState): boolean {
+    function isCurrentAuthState(authState: AuthState): boolean {
         return authStore.getState() === authState;
     }
 
@@ -125,7 +125,7 @@ export function createSessionManager(config: FirebaseConfig, services: Services,
         saveAccount(appStore, user, authentication.authTime);
 
         const session = await startSession({...authentication, appStore, services}, user, cause);
-        if (isCurrent(initialState)) {
+        if (isCurrentAuthState(initialState)) {
             active = {session, connection};
             unsubscribeFromUser = subscribeToUser(session);
             authStore.setState({status: 'signed_in', session}, true);
@@ -144,7 +144,7 @@ export function createSessionManager(config: FirebaseConfig, services: Services,
             throw error;
         });
         const {connection, user} = signedIn;
-        if (!isCurrent(initialState)) {
+        if (!isCurrentAuthState(initialState)) {
             await connection.close();
             return;
         }
@@ -153,7 +153,9 @@ export function createSessionManager(config: FirebaseConfig, services: Services,
 
         if (user.mustChangePassword) {
             await connection.close();
-            authStore.setState({status: 'password_change_required', email, temporaryPassword: password}, true);
+            if (isCurrentAuthState(initialState)) {
+                authStore.setState({status: 'password_change_required', email, temporaryPassword: password}, true);
+            }
         } else {
             await beginSession(signedIn, cause, initialState).catch(async (error) => {
                 await connection.close();
@@ -168,14 +170,14 @@ export function createSessionManager(config: FirebaseConfig, services: Services,
         // The change revokes this session, which the listener would handle as a revocation by an admin.
         unsubscribeFromUser?.();
         await requestPasswordChange(config, email, currentPassword, newPassword).catch((error) => {
-            if (active && isCurrent(initialState)) {
+            if (active && isCurrentAuthState(initialState)) {
                 unsubscribeFromUser = subscribeToUser(active.session);
             }
             throw error;
         });
-        if (isCurrent(initialState)) {
+        if (isCurrentAuthState(initialState)) {
             await signIn(email, newPassword, active ? 'password_change' : 'first_password_change').catch(async () => {
-                if (isCurrent(initialState)) {
+                if (isCurrentAuthState(initialState)) {
                     await endSession('password_changed');
                 }
             });

@@ -45,8 +45,8 @@ export function Composer({conversationId, editor}: Props): ReactNode {
         setError(undefined);
     }, [bannerMessageId]);
 
-    // Deferred, so that a sent message is drawn before the button changes and the end of typing is written.
-    const hasText = useDeferredValue(draft.text !== '');
+    // The change to false is deferred, so that a sent message is drawn before the button changes and the end of typing is written.
+    const hasText = useDeferredValue(draft.text !== '') || draft.text !== '';
     useEffect(() => {
         if (!hasText) {
             session.typing.reportTyping(conversationId, false);

@@ -37,7 +37,7 @@ const INITIAL_ROW_COUNT = 16;
 const RENDERED_SCREEN_COUNTS = {atLatest: 3, scrolled: 9};
 
 /** A row is on screen once all of it, or enough to cover a tenth of the list, has been visible for 150 ms. */
-const ON_SCREEN_THRESHOLDS = {minimumViewTime: 150, viewAreaCoveragePercentThreshold: 10};
+const VIEWABILITY_THRESHOLDS = {minimumViewTime: 150, viewAreaCoveragePercentThreshold: 10};
 
 /**
  * The scroll view keeps its lowest visible item in place. At the bottom that is `END_ITEM`, so a new message pushes the
@@ -74,7 +74,7 @@ export const InvertedList = memo(({messages, hasNewerMessages, isAtLatest, scrol
 
     // A list that mounts with a `scrollRequest` is hidden, and reports no viewport, until it has scrolled.
     const [isPositioned, setIsPositioned] = useState(!scrollRequest);
-    const [viewabilityConfig] = useState({...ON_SCREEN_THRESHOLDS, waitForInteraction: !isPositioned});
+    const [viewabilityConfig] = useState({...VIEWABILITY_THRESHOLDS, waitForInteraction: !isPositioned});
 
     const items = useMemo(() => [...(hasNewerMessages ? [] : [END_ITEM]), ...messages.map(getListItem)], [hasNewerMessages, messages]);
     const requestedIndex = scrollRequest ? items.findIndex((item) => item._id === scrollRequest.messageId) : -1;

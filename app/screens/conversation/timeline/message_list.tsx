@@ -43,7 +43,7 @@ export function MessageList({conversationId, messages, unlistedMessages}: Props)
         [state.firstUnreadId, state.highlightedId, state.isAtLatest, state.listKey, state.scrollRequest, state.windowEndId] as const
     )));
 
-    const listedMessages = useMemo(() => {
+    const windowMessages = useMemo(() => {
         const windowEndIndex = windowEndId ? messages.findIndex((message) => message.id === windowEndId) : -1;
         return windowEndIndex > 0 ? messages.slice(windowEndIndex) : messages;
     }, [messages, windowEndId]);
@@ -70,11 +70,11 @@ export function MessageList({conversationId, messages, unlistedMessages}: Props)
     return (
         <ListEndContext value={unlistedRows}>
             <InvertedList
-                hasNewerMessages={listedMessages !== messages}
+                hasNewerMessages={windowMessages !== messages}
                 header={range?.hasOlderMessages ? OLDER_PAGE_STATUS : null}
                 isAtLatest={isAtLatest}
                 key={listKey}
-                messages={listedMessages}
+                messages={windowMessages}
                 onOldestReached={range?.hasOlderMessages ? timeline.loadOlderPage : undefined}
                 onScrollComplete={timeline.completeScrollRequest}
                 onViewportChange={timeline.reportViewport}

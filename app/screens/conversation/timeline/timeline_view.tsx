@@ -75,7 +75,7 @@ export const TimelineView = memo(({conversationId}: Props): ReactNode => {
     const unlistedMessages = differenceBy(outboxItems, listedItems, (item) => item.message.id).map(getOutboxMessage);
     const messages = useMemo(() => mergeOutboxMessages(storedMessages ?? [], listedItems), [listedItems, storedMessages]);
 
-    if (messages.length === 0) {
+    if (messages.length === 0 && unlistedMessages.length === 0) {
         return <View style={styles.timeline}><EmptyTimeline conversationId={conversationId}/></View>;
     }
 
