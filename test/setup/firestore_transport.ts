@@ -26,7 +26,7 @@ jest.mock('@firebase/firestore', () => {
 const nodeFetch = globalThis.fetch;
 
 async function sendWebChannelRequest(request, options) {
-    // The emulator closes WebChannel sockets unannounced. A phone repeats a request that meets such a socket; Node's fetch fails.
+    // The emulator closes keep-alive WebChannel sockets. A phone retries a request on a closed socket; Node's fetch fails.
     request.headers.set('Connection', 'close');
 
     const listenBody = isListenRequest(request.method, request.url) ? await request.clone().text() : '';

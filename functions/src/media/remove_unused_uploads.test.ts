@@ -3,7 +3,6 @@ import {randomUUID} from 'node:crypto';
 import * as logger from 'firebase-functions/logger';
 import times from 'lodash/times';
 
-import {createAdminContext} from '@dev/admin_context';
 import {writeDevObject} from '@dev/media/dev_object_store';
 import {writeEntities} from '@dev/seed/entity_writers';
 import {
@@ -26,20 +25,18 @@ jest.mock('firebase-functions/logger');
 const HOUR_MS = 60 * 60 * 1000;
 
 describe('removeUnusedUploads', () => {
-    // The removal covers every organization, so it runs in a project that no other test file writes to.
-    const context = {...mediaContext, ...createAdminContext('demo-lanyard-upload-removal')};
-    const {firestore, objectStore} = context;
+    const {firestore, objectStore} = mediaContext;
     const pendingUploads = firestore.collection('pendingUploads');
     let sender, group;
 
     beforeAll(async () => {
-        ({sender, group} = await createMediaFixture(context));
+        ({sender, group} = await createMediaFixture(mediaContext));
     });
 
     afterEach(() => firestore.recursiveDelete(pendingUploads));
 
     function requestUpload(key, caller = sender) {
-        return createUploadUrl(context, caller, {key, mimeType: 'image/jpeg', sizeBytes: 5});
+        return createUploadUrl(mediaContext, caller, {key, mimeType: 'image/jpeg', sizeBytes: 5});
     }
 
     async function uploadObject(key, caller = sender) {
@@ -53,7 +50,7 @@ describe('removeUnusedUploads', () => {
     }
 
     function runAfterRetention(deleteByPrefix = objectStore.deleteByPrefix) {
-        return removeUnusedUploads({...context, objectStore: {deleteByPrefix}}, Date.now() + PENDING_UPLOAD_RETENTION_MS);
+        return removeUnusedUploads({...mediaContext, objectStore: {deleteByPrefix}}, Date.now() + PENDING_UPLOAD_RETENTION_MS);
     }
 
     it.each([
@@ -71,13 +68,13 @@ describe('removeUnusedUploads', () => {
     it('should keep an upload until its retention ends', async () => {
         const key = await uploadObject(buildAttachmentKey(group, sender));
 
-        await removeUnusedUploads(context, Date.now() + (23 * HOUR_MS));
+        await removeUnusedUploads(mediaContext, Date.now() + (23 * HOUR_MS));
 
         expect(await hasObject(key)).toBe(true);
     });
 
     it.each(['storageKey', 'thumbKey'])('should keep the %s of a sent message', async (field) => {
-        const {attachment} = await createTestImageMessage(context, group, sender, 'hello');
+        const {attachment} = await createTestImageMessage(mediaContext, group, sender, 'hello');
         await requestUpload(attachment[field]);
 
         await runAfterRetention();
@@ -106,9 +103,9 @@ describe('removeUnusedUploads', () => {
     });
 
     it('should delete an object that exists although its message was deleted', async () => {
-        const message = await createTestImageMessage(context, group, sender, 'hello');
+        const message = await createTestImageMessage(mediaContext, group, sender, 'hello');
         await requestUpload(message.attachment.storageKey);
-        await writeMessageTombstone(context, message);
+        await writeMessageTombstone(mediaContext, message);
 
         await runAfterRetention();
 
@@ -116,8 +113,8 @@ describe('removeUnusedUploads', () => {
     });
 
     it('should delete a copy that was never forwarded', async () => {
-        const source = await createTestImageMessage(context, group, sender);
-        const {attachment} = await copyMedia(context, sender, {sourceMessageId: source.id, conversationId: group.id, messageId: randomUUID()});
+        const source = await createTestImageMessage(mediaContext, group, sender);
+        const {attachment} = await copyMedia(mediaContext, sender, {sourceMessageId: source.id, conversationId: group.id, messageId: randomUUID()});
 
         await runAfterRetention();
 
@@ -157,7 +154,7 @@ describe('removeUnusedUploads', () => {
         const key = await uploadObject(buildAttachmentKey(group, sender));
         await runAfterRetention(() => Promise.reject(new Error('connection refused')));
 
-        await removeUnusedUploads(context, Date.now() + PENDING_UPLOAD_RETENTION_MS + HOUR_MS);
+        await removeUnusedUploads(mediaContext, Date.now() + PENDING_UPLOAD_RETENTION_MS + HOUR_MS);
 
         expect(logger.error).toHaveBeenCalledTimes(1);
         expect(await hasObject(key)).toBe(false);
@@ -167,7 +164,7 @@ describe('removeUnusedUploads', () => {
         const records = times(201, () => ({id: randomUUID(), key: buildAvatarKey(sender), expiresAt: 0, lockedUntil: null}));
         await writeEntities(firestore, 'pendingUploads', records);
 
-        await removeUnusedUploads(context, Date.now());
+        await removeUnusedUploads(mediaContext, Date.now());
 
         await expect(pendingUploads.listDocuments()).resolves.toHaveLength(0);
     });

@@ -17,9 +17,6 @@ import {resumeAccountDeletions, runAccountDeletion} from './run_account_deletion
 
 jest.mock('firebase-functions/logger');
 
-// The scheduled function resumes every job of its project, so this file must not share one with parallel test files.
-jest.mock('@dev/emulators', () => ({...jest.requireActual('@dev/emulators'), EMULATOR_PROJECT_ID: 'demo-account-deletions'}));
-
 let orgId, admin, member;
 
 const deleteMember = () => deleteUserAccount(mediaContext, admin, {userId: member.id});
