@@ -94,6 +94,26 @@ describe('user storage', () => {
         expect(await readAfterRestart('drafts')).toBe('second');
     });
 
+    it.each([
+        {elapsedMs: 9999, expectedData: null},
+        {elapsedMs: 10_000, expectedData: 'directory'},
+    ])('should hold $expectedData after $elapsedMs ms of a 10 s delay, despite a record with a shorter one', async ({elapsedMs, expectedData}) => {
+        storage.scheduleWrite('users', 'directory', 10_000);
+        storage.scheduleWrite('drafts', 'text');
+
+        await jest.advanceTimersByTimeAsync(elapsedMs);
+
+        expect(await readAfterRestart('users')).toBe(expectedData);
+    });
+
+    it('should save a record with a long delay on flush', async () => {
+        storage.scheduleWrite('users', 'directory', 10_000);
+
+        await storage.flush();
+
+        expect(await readAfterRestart('users')).toBe('directory');
+    });
+
     it('should cancel the scheduled write of a removed record', async () => {
         storage.scheduleWrite('drafts', 'text');
 

@@ -20,8 +20,8 @@ export type UserStorage = {
     /** Returns false if the record could not be saved, for example on a full disk. */
     write: (name: string, data: unknown) => Promise<boolean>;
 
-    /** Writes the latest `data` within `WRITE_DELAY_MS`. */
-    scheduleWrite: (name: string, data: unknown) => void;
+    /** Writes the latest `data` within `delayMs`, by default `WRITE_DELAY_MS`, together with the other records of that delay. */
+    scheduleWrite: (name: string, data: unknown, delayMs?: number) => void;
     remove: (name: string) => Promise<void>;
 
     /** Completes every scheduled and running operation. */
@@ -48,9 +48,9 @@ async function getOrCreateKey({cipher, secureKeyStore}: StorageServices, userId:
 
 export async function openUserStorage(services: StorageServices, userId: string): Promise<UserStorage> {
     const values = await openSplitValueStore(services.keyValueStore, getRowKeyPrefix(userId));
-    const scheduledWrites = new Map<string, unknown>();
+    const scheduledWrites = new Map<string, {data: unknown; delayMs: number}>();
     const lastOperations = new Map<string, Promise<unknown>>();
-    let flushTimer: ReturnType<typeof setTimeout> | undefined;
+    const timersByDelayMs = new Map<number, ReturnType<typeof setTimeout>>();
 
     // Without a key every read and write fails, and the session runs from memory.
     const keyPromise = getOrCreateKey(services, userId);
@@ -67,7 +67,7 @@ export async function openUserStorage(services: StorageServices, userId: string)
 
     async function read<T>(name: string): Promise<T | null> {
         if (scheduledWrites.has(name)) {
-            return scheduledWrites.get(name) as T;
+            return scheduledWrites.get(name)?.data as T;
         }
         return enqueueOperation(name, null, async () => {
             const ciphertext = await values.get(name);
@@ -87,9 +87,21 @@ export async function openUserStorage(services: StorageServices, userId: string)
         });
     }
 
-    function scheduleWrite(name: string, data: unknown): void {
-        scheduledWrites.set(name, data);
-        flushTimer ??= setTimeout(flush, WRITE_DELAY_MS);
+    function startScheduledWrites(delayMs: number): void {
+        clearTimeout(timersByDelayMs.get(delayMs));
+        timersByDelayMs.delete(delayMs);
+        for (const [name, scheduledWrite] of scheduledWrites) {
+            if (scheduledWrite.delayMs === delayMs) {
+                void write(name, scheduledWrite.data);
+            }
+        }
+    }
+
+    function scheduleWrite(name: string, data: unknown, delayMs = WRITE_DELAY_MS): void {
+        scheduledWrites.set(name, {data, delayMs});
+        if (!timersByDelayMs.has(delayMs)) {
+            timersByDelayMs.set(delayMs, setTimeout(() => startScheduledWrites(delayMs), delayMs));
+        }
     }
 
     function remove(name: string): Promise<void> {
@@ -98,11 +110,7 @@ export async function openUserStorage(services: StorageServices, userId: string)
     }
 
     async function flush(): Promise<void> {
-        clearTimeout(flushTimer);
-        flushTimer = undefined;
-        for (const [name, data] of scheduledWrites) {
-            void write(name, data);
-        }
+        [...timersByDelayMs.keys()].forEach(startScheduledWrites);
         await Promise.all(lastOperations.values());
     }
 

@@ -1,4 +1,5 @@
 import {buildUser} from '@dev/seed/entity_builders';
+import {openUserStorage, WRITE_DELAY_MS} from '@storage/user_storage';
 import {CONVERSATION_ID, createSimulatedServer} from '@test/support/simulated_server';
 import {startSimulatedSession} from '@test/support/simulated_session';
 
@@ -40,6 +41,27 @@ describe('startCollectionSyncs', () => {
         await signInAgain();
 
         expect(session.link.readCount).toBe(0);
+    });
+
+    it('should keep the identity of loadedCollections when an entity changes', async () => {
+        await signInAgain();
+        const {loadedCollections} = session.store.getState();
+
+        server.write('conversations', {id: CONVERSATION_ID, name: 'Night shift'});
+        await jest.advanceTimersByTimeAsync(1000);
+
+        expect(session.store.getState().conversations[CONVERSATION_ID].name).toBe('Night shift');
+        expect(session.store.getState().loadedCollections).toBe(loadedCollections);
+    });
+
+    it('should save a changed membership as soon as a draft', async () => {
+        await signInAgain();
+
+        server.write('memberships', {id: 'user1', pinned: true});
+        await jest.advanceTimersByTimeAsync(2 * WRITE_DELAY_MS);
+
+        const savedRecord = await (await openUserStorage(session.services, 'user1')).read('memberships');
+        expect(savedRecord.entities[CONVERSATION_ID].pinned).toBe(true);
     });
 
     it('should drop a user who was deleted while the app was closed', async () => {

@@ -1,3 +1,4 @@
+import {WRITE_DELAY_MS} from '@storage/user_storage';
 import {subscribeWithRetry} from '@utils/retry';
 
 import {subscribeFromCursor, type FeedBatch} from './change_feed';
@@ -15,6 +16,9 @@ type CollectionDefinition<T> = {
     getKey: (entity: T) => string;
     isTombstone?: (entity: T) => boolean;
     onRemove?: (key: string) => void;
+
+    /** The delay of each write after the first. */
+    rewriteDelayMs?: number;
 };
 
 type CollectionSync<T> = Manager & {
@@ -26,14 +30,24 @@ type CollectionSync<T> = Manager & {
 /** Data and cursor are one record, so a crash cannot leave the cursor ahead of the data. */
 type CollectionRecord<T> = {entities: Record<string, T>; cursor: EpochMs};
 
-async function startCollectionSync<T extends Entity>(context: ManagerContext, {name, source, getKey, isTombstone, onRemove}: CollectionDefinition<T>): Promise<CollectionSync<T>> {
+/**
+ * Each write encrypts the whole collection, and a change that a crash loses is downloaded again. Memberships must not wait this
+ * long, because a session deletes the drafts of every chat without a cached membership.
+ */
+const LONG_REWRITE_DELAY_MS = 30_000;
+
+async function startCollectionSync<T extends Entity>(context: ManagerContext, definition: CollectionDefinition<T>): Promise<CollectionSync<T>> {
+    const {name, source, getKey, isTombstone, onRemove, rewriteDelayMs = WRITE_DELAY_MS} = definition;
     const {authTime, storage, store} = context;
     const savedRecord = await storage.read<CollectionRecord<T>>(name);
     let {entities, cursor} = savedRecord ?? {entities: {}, cursor: 0};
     let hasUnsavedChanges = !savedRecord;
 
     function publishEntities(): void {
-        store.setState(({loadedCollections}) => ({[name]: entities, loadedCollections: {...loadedCollections, [name]: true}}));
+        // A new `loadedCollections` object would render every row of the Chats list.
+        store.setState(({loadedCollections}) => (
+            {[name]: entities, loadedCollections: loadedCollections[name] ? loadedCollections : {...loadedCollections, [name]: true}}
+        ));
     }
 
     function mergeEntities(changedEntities: T[]): void {
@@ -54,9 +68,10 @@ async function startCollectionSync<T extends Entity>(context: ManagerContext, {n
             hasUnsavedChanges = true;
         }
         if (batch.cursor !== null && hasUnsavedChanges) {
+            const delayMs = cursor === 0 ? WRITE_DELAY_MS : rewriteDelayMs;
             cursor = batch.cursor;
             hasUnsavedChanges = false;
-            storage.scheduleWrite(name, {entities, cursor} satisfies CollectionRecord<T>);
+            storage.scheduleWrite(name, {entities, cursor} satisfies CollectionRecord<T>, delayMs);
             publishEntities();
         }
     }
@@ -81,12 +96,14 @@ export function startCollectionSyncs(context: ManagerContext): Promise<Manager[]
         name: 'conversations',
         source: conversations.subscribeToConversations,
         getKey: (conversation) => conversation.id,
+        rewriteDelayMs: LONG_REWRITE_DELAY_MS,
     });
     const userSync = startCollectionSync(context, {
         name: 'users',
         source: createPagedSource<User | UserTombstone>(directory.subscribeToUsers, directory.fetchUserPage, context.authTime),
         getKey: (user) => user.id,
         isTombstone: (user) => user.status === 'deleted',
+        rewriteDelayMs: LONG_REWRITE_DELAY_MS,
     });
 
     return Promise.all([
@@ -106,6 +123,7 @@ export function startCollectionSyncs(context: ManagerContext): Promise<Manager[]
             name: 'ownReceipts',
             source: receipts.subscribeToOwnReceipts,
             getKey: (receipt) => receipt.conversationId,
+            rewriteDelayMs: LONG_REWRITE_DELAY_MS,
         }),
         startCollectionSync(context, {
             name: 'departments',

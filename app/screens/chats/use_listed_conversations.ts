@@ -13,8 +13,12 @@ export function useListedConversations(sentMessages: SentMessages): Conversation
     const outbox = useSessionSelector((state) => state.outbox);
     const draftConversationIds = useSessionSelector(useShallow(selectDraftConversationIds));
 
-    return useMemo(
+    const sortedConversations = useMemo(
         () => listConversations({conversations, memberships, outbox}, draftConversationIds, sentMessages),
         [conversations, draftConversationIds, memberships, outbox, sentMessages],
     );
+
+    // A new draft rarely changes the order, and the list measures all of its rows again for a new array.
+    const reuseEqualArray = useShallow((array: Conversation[]) => array);
+    return reuseEqualArray(sortedConversations);
 }
