@@ -1,3 +1,5 @@
+import {Transaction} from 'firebase-admin/firestore';
+
 import {generatePushToken} from '@test/support/push_data';
 import {createTestDeviceToken, readUserTokens} from '@test/support/push_scenario';
 import {createSignedInSdkClient} from '@test/support/sdk_client';
@@ -59,6 +61,15 @@ describe('registerDeviceToken', () => {
         await registerToken(caller, eleventhToken);
 
         expect(new Set(await readUserTokens(caller))).toEqual(new Set([...newerTokens.map(({token}) => token), eleventhToken]));
+    });
+
+    it('should register the phones of 20 users at once without a repeated transaction', async () => {
+        const callers = await Promise.all(Array.from({length: 20}, () => createCaller()));
+        const setSpy = jest.spyOn(Transaction.prototype, 'set');
+
+        await Promise.all(callers.map((caller) => registerToken(caller)));
+
+        expect(setSpy).toHaveBeenCalledTimes(20);
     });
 
     it('should refuse a session that was revoked after the caller was authenticated', async () => {

@@ -1,6 +1,6 @@
 import {createHash} from 'node:crypto';
 
-import {FieldValue} from 'firebase-admin/firestore';
+import {FieldValue, type Firestore} from 'firebase-admin/firestore';
 import orderBy from 'lodash/orderBy';
 
 import {assertCurrentAccess, type Caller} from '../callable/authenticate_caller';
@@ -16,6 +16,21 @@ export function getDeviceTokenId(token: string): string {
     return createHash('sha256').update(token).digest('hex');
 }
 
+async function evictExcessTokens(firestore: Firestore, userId: string): Promise<void> {
+    const tokenQuery = firestore.collection('deviceTokens').where('userId', '==', userId);
+
+    // A query in a transaction takes locks, so a sign-in with nothing to evict does not start one.
+    if ((await tokenQuery.count().get()).data().count <= MAX_TOKEN_COUNT_PER_USER) {
+        return;
+    }
+    await firestore.runTransaction(async (transaction) => {
+        const storedTokens = await findEntities<DeviceToken>(tokenQuery, transaction);
+        for (const {id} of orderBy(storedTokens, 'updatedAt', 'desc').slice(MAX_TOKEN_COUNT_PER_USER)) {
+            transaction.delete(firestore.collection('deviceTokens').doc(id));
+        }
+    });
+}
+
 /** Makes `caller` the only owner of `token`. */
 export async function registerDeviceToken(
     {firestore}: ServerContext,
@@ -28,13 +43,6 @@ export async function registerDeviceToken(
         // A suspension or revocation deletes the user's tokens. This read stops a concurrent registration from outliving it.
         await assertCurrentAccess(firestore, transaction, caller, 'member');
 
-        const storedTokens = await findEntities<DeviceToken>(firestore.collection('deviceTokens').where('userId', '==', caller.id), transaction);
-        const otherTokens = storedTokens.filter(({id}) => id !== deviceTokenId);
-        const evictedTokens = orderBy(otherTokens, 'updatedAt', 'desc').slice(MAX_TOKEN_COUNT_PER_USER - 1);
-        for (const {id} of evictedTokens) {
-            transaction.delete(firestore.collection('deviceTokens').doc(id));
-        }
-
         transaction.set(firestore.collection('deviceTokens').doc(deviceTokenId), {
             orgId: caller.orgId,
             userId: caller.id,
@@ -44,6 +52,7 @@ export async function registerDeviceToken(
             updatedAt: FieldValue.serverTimestamp(),
         });
     });
+    await evictExcessTokens(firestore, caller.id);
 
     return {deviceTokenId};
 }
