@@ -106,6 +106,15 @@ describe('user storage', () => {
         expect(await readAfterRestart('users')).toBe(expectedData);
     });
 
+    it('should not postpone a scheduled write for newer data with a longer delay', async () => {
+        storage.scheduleWrite('users', 'first');
+        storage.scheduleWrite('users', 'second', 10_000);
+
+        await jest.advanceTimersByTimeAsync(WRITE_DELAY_MS);
+
+        expect(await readAfterRestart('users')).toBe('second');
+    });
+
     it('should save a record with a long delay on flush', async () => {
         storage.scheduleWrite('users', 'directory', 10_000);
 

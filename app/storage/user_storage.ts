@@ -98,7 +98,7 @@ export async function openUserStorage(services: StorageServices, userId: string)
     }
 
     function scheduleWrite(name: string, data: unknown, delayMs = WRITE_DELAY_MS): void {
-        scheduledWrites.set(name, {data, delayMs});
+        scheduledWrites.set(name, {data, delayMs: Math.min(delayMs, scheduledWrites.get(name)?.delayMs ?? Infinity)});
         if (!timersByDelayMs.has(delayMs)) {
             timersByDelayMs.set(delayMs, setTimeout(() => startScheduledWrites(delayMs), delayMs));
         }
